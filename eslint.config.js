@@ -21,6 +21,7 @@ const CORE_LAYERS = {
   formats: ['geometry', 'model', 'walls', 'edits', 'survey', 'scan', 'drawing'],
   samples: ['geometry', 'model', 'edits'],
   access: ['model'],
+  sync: ['model', 'edits', 'formats'],
 };
 
 const layerZones = [

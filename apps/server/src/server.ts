@@ -1,5 +1,5 @@
-import fastifyStatic from '@fastify/static';
 import Fastify, { type FastifyInstance } from 'fastify';
+import { serveWebApp } from './web-app';
 
 export interface ServerOptions {
   /** The folder that holds the web build. */
@@ -10,30 +10,11 @@ export interface ServerOptions {
   readonly testStore: boolean;
 }
 
-/** The build puts a content hash in these files' names, so they never change. */
-const HASHED_FILE = /[.-][0-9a-f]{32}\./;
-
 export async function createServer(options: ServerOptions): Promise<FastifyInstance> {
   const { webRoot, demoScanner, testStore } = options;
   const server = Fastify();
   server.get('/health', () => ({ status: 'ok' }));
   server.get('/config.json', () => ({ demoScanner, testStore }));
-
-  await server.register(fastifyStatic, {
-    root: webRoot,
-    cacheControl: false,
-    setHeaders(response, path) {
-      const caching = HASHED_FILE.test(path) ? 'public, max-age=31536000, immutable' : 'no-cache';
-      response.setHeader('Cache-Control', caching);
-      response.setHeader('X-Content-Type-Options', 'nosniff');
-    },
-  });
-
-  // The app routes its own addresses, so a reload on any screen gets the one page.
-  server.setNotFoundHandler((request, reply) =>
-    request.method === 'GET' && request.headers.accept?.includes('text/html')
-      ? reply.sendFile('index.html')
-      : reply.code(404).send({ message: 'Not found.' }),
-  );
+  await serveWebApp(server, webRoot);
   return server;
 }

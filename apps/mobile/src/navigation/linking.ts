@@ -8,6 +8,8 @@ export const linking: LinkingOptions<Routes> = {
     screens: {
       Tabs: { screens: { Projects: '', Settings: 'settings' } },
       Branding: 'settings/branding',
+      Laser: 'settings/laser',
+      Account: 'settings/account',
       Tutorial: 'tutorial',
       NewProject: 'new-project',
       Project: 'projects/:projectId',
@@ -16,6 +18,8 @@ export const linking: LinkingOptions<Routes> = {
       Photo: 'projects/:projectId/photos/:photoId',
       Presentation: 'projects/:projectId/presentation',
       Export: 'projects/:projectId/export',
+      Areas: 'projects/:projectId/areas',
+      Check: 'projects/:projectId/check',
       Editor: 'projects/:projectId/floors/:floorId',
       Scan: 'projects/:projectId/floors/:floorId/scan',
     },

@@ -1,10 +1,14 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
+import { AccountScreen } from '../features/account/account-screen';
+import { AreasScreen } from '../features/areas/areas-screen';
 import { BrandingScreen } from '../features/branding/branding-screen';
+import { CheckScreen } from '../features/check/check-screen';
 import { DetailsScreen, NewProjectScreen } from '../features/details/details-screen';
 import { EditorScreen } from '../features/editor/editor-screen';
 import { ExportScreen } from '../features/export/export-screen';
+import { LaserScreen } from '../features/laser/laser-screen';
 import { PhotoScreen } from '../features/photos/photo-screen';
 import { PhotosScreen } from '../features/photos/photos-screen';
 import { PresentationScreen } from '../features/presentation/presentation-screen';
@@ -58,6 +62,10 @@ export function Navigation() {
         <Stack.Screen name="Tutorial" component={TutorialScreen} options={NO_BACK_SWIPE} />
         <Stack.Screen name="Branding" component={BrandingScreen} />
         <Stack.Screen name="Export" component={ExportScreen} />
+        <Stack.Screen name="Areas" component={AreasScreen} />
+        <Stack.Screen name="Check" component={CheckScreen} />
+        <Stack.Screen name="Laser" component={LaserScreen} />
+        <Stack.Screen name="Account" component={AccountScreen} />
       </Stack.Navigator>
     </NavigationContainer>
   );

@@ -13,7 +13,8 @@ export type Routes = {
   NewProject: undefined;
   Details: { projectId: Id };
   Project: { projectId: Id };
-  Editor: { projectId: Id; floorId: Id };
+  /** With `finding`, the editor goes to the place that one item of the check is about. */
+  Editor: { projectId: Id; floorId: Id; finding?: string };
   Scan: { projectId: Id; floorId: Id };
   Presentation: { projectId: Id };
   /** With `roomId`, only that room's photos are shown. */
@@ -22,6 +23,10 @@ export type Routes = {
   Tutorial: undefined;
   Branding: undefined;
   Export: { projectId: Id };
+  Areas: { projectId: Id };
+  Check: { projectId: Id };
+  Laser: undefined;
+  Account: undefined;
 };
 
 export type ScreenProps<Name extends keyof Routes> = NativeStackScreenProps<Routes, Name>;

@@ -18,7 +18,9 @@ import { ListRow } from '../../ui/list-row';
 import { Screen } from '../../ui/screen';
 import { Section } from '../../ui/section';
 import { showError } from '../../ui/toast';
+import { AreasRow } from '../areas/areas-row';
 import { BackupRow } from '../backup/backup-row';
+import { CheckRow } from '../check/check-row';
 import { askToDelete } from '../projects/ask-to-delete';
 import { duplicate } from '../projects/duplicate';
 import { countOf, onOneLine } from '../projects/summary-words';
@@ -91,6 +93,16 @@ function ProjectOverview({ project, navigation }: Props) {
             {floors.map((floor) => (
               <FloorRow key={floor.id} project={project} floor={floor} onOpen={openFloor} />
             ))}
+          </Section>
+          <Section title="Survey" flush>
+            <CheckRow
+              project={project}
+              onPress={() => navigation.navigate('Check', { projectId })}
+            />
+            <AreasRow
+              project={project}
+              onPress={() => navigation.navigate('Areas', { projectId })}
+            />
           </Section>
         </>
       )}

@@ -9,6 +9,8 @@ import { Section } from '../../ui/section';
 import { Segmented } from '../../ui/segmented';
 import { Text } from '../../ui/text';
 import { GUTTER } from '../../ui/theme';
+import { AccountRow } from '../account/account-row';
+import { LaserRow } from '../laser/laser-row';
 import { COLOUR_MODES, UNITS } from '../presentation/options';
 import { PurchaseSettings } from '../purchases/purchase-settings';
 
@@ -16,6 +18,10 @@ export function SettingsScreen({ navigation }: TabProps<'Settings'>) {
   const settings = useSettings();
   return (
     <Screen title="Settings" layout="list">
+      <View>
+        <AccountRow onPress={() => navigation.navigate('Account')} />
+        <LaserRow onPress={() => navigation.navigate('Laser')} />
+      </View>
       <View style={styles.inset}>
         <Section title="New projects">
           <Segmented

@@ -1,0 +1,5 @@
+import { ListRow } from '../../ui/list-row';
+
+export function AccountRow(props: { readonly onPress: () => void }) {
+  return <ListRow title="Account" onPress={props.onPress} />;
+}
