@@ -4,6 +4,8 @@ import { existsSync, readdirSync, readFileSync, statSync, writeFileSync } from '
 import { availableParallelism } from 'node:os';
 import { join } from 'node:path';
 import { build } from 'esbuild';
+import cli from '../apps/cli/package.json';
+import server from '../apps/server/package.json';
 import { run } from './run';
 
 const WEB_BUILD = 'apps/cli/dist/web';
@@ -31,6 +33,11 @@ function buildWeb(): void {
   writeFileSync(WEB_STAMP, stamp);
 }
 
+/** What the command and the server depend on is installed beside them. */
+const installedPackages = Object.keys({ ...cli.dependencies, ...server.dependencies }).filter(
+  (name) => !name.startsWith('@floorplan/'),
+);
+
 await build({
   entryPoints: ['apps/cli/src/main.ts'],
   outdir: 'apps/cli/dist',
@@ -39,7 +46,7 @@ await build({
   platform: 'node',
   format: 'esm',
   target: 'node20',
-  external: ['@napi-rs/canvas', 'fastify', '@fastify/*', 'commander', 'papaparse'],
+  external: [...installedPackages, 'papaparse'],
   logLevel: 'warning',
 });
 if (!process.argv.includes('cli')) buildWeb();
