@@ -1,4 +1,5 @@
 import * as z from 'zod/mini';
+import { AREA_BASES, type AreaBasis } from './area-basis';
 import { between, colourSchema, listOf, textUpTo, type Stored } from './fields';
 import { idSchema } from './ids';
 import { MAX_FLOORS } from './limits';
@@ -37,6 +38,8 @@ export const presentationSchema = z.object({
   palette: z.enum(['classic', 'warm', 'cool', 'neutral']),
   /** Degrees clockwise from the top of the page. Null until the user sets it. */
   north: z.nullable(between(0, 360)),
+  /** The total floor area when absent. */
+  areaBasis: z.optional(z.enum(AREA_BASES)),
 });
 
 /** An agency's identity, saved once and used on every project. */
@@ -52,6 +55,8 @@ export const brandingSchema = z.object({
 export type Placement = Stored<typeof placementSchema>;
 export type Presentation = Stored<typeof presentationSchema>;
 export type Branding = Stored<typeof brandingSchema>;
+
+export const basisOf = ({ areaBasis }: Presentation): AreaBasis => areaBasis ?? 'total';
 
 export const DEFAULT_PRESENTATION: Presentation = {
   colourMode: 'mono',

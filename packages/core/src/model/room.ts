@@ -17,6 +17,8 @@ export const roomSchema = z.object({
   colour: z.optional(colourSchema),
   source: z.enum(['scan', 'manual']),
   showArea: z.boolean(),
+  /** Less than half of the room is 7 ft high, which keeps it out of the living area. */
+  lowCeiling: z.optional(z.boolean()),
   /** Where the user dragged the label to. It is placed automatically when absent. */
   labelAt: z.optional(pointSchema),
   /** Clockwise on the page, so that the room lies to the right of each wall. */
