@@ -9,6 +9,8 @@ export interface FieldControl {
   readonly type: (keys: string) => void;
   readonly erase: () => void;
   readonly enter: () => void;
+  /** Takes a laser's reading in metres and moves on. After the last field, `applies` presses Enter. */
+  readonly measure: (metres: number, applies: boolean) => void;
   /** For a length that goes in a direction. It is given a key's name, such as ArrowLeft. */
   readonly onArrow?: (key: string) => void;
 }
@@ -31,4 +33,23 @@ export const isKeypadOpenAtom = atom((get) => get(activeFieldAtom) !== undefined
 export const closeKeypadAtom = atom(null, (get, set) => {
   get(activeInputAtom)?.current?.blur();
   set(activeInputAtom, null);
+});
+
+export const activateAtom = atom(null, (_, set, input: FieldInput) => {
+  set(activeInputAtom, input);
+  input.current?.focus();
+});
+
+/**
+ * Gives a laser's reading to the active field, as if it were typed and entered. With no field
+ * active it goes to the first on the screen and waits for Apply, so that a stray press changes
+ * nothing. False when there is no field at all.
+ */
+export const deliverLengthAtom = atom(null, (get, set, metres: number): boolean => {
+  const isAimed = get(isKeypadOpenAtom);
+  const [first] = get(lengthFieldsAtom).keys();
+  if (!first) return false;
+  if (!isAimed) set(activateAtom, first);
+  get(activeFieldAtom)?.measure(metres, isAimed);
+  return true;
 });

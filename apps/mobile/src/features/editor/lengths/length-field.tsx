@@ -1,10 +1,17 @@
-import { readLength } from '@floorplan/core/model/typed-length';
 import { useRef, useState } from 'react';
 import { StyleSheet, View, type TextInput } from 'react-native';
 import { SPACE } from '../../../ui/theme';
 import { unitsAtom } from '../state/atoms';
 import { useEditorStore, useEditorValue } from '../state/store';
 import { closeKeypadAtom, type FieldControl } from './active-field';
+import {
+  measuredEntry,
+  NO_ENTRY,
+  readEntry,
+  sourceOf,
+  type Entry,
+  type EntrySource,
+} from './entry';
 import { ErrorLine } from './error-line';
 import { LengthInput } from './length-input';
 
@@ -18,7 +25,7 @@ interface Props {
   /** Called with each key. Undefined while the text is empty or is not a length. */
   readonly onLength?: (metres: number | undefined) => void;
   readonly onArrow?: FieldControl['onArrow'];
-  readonly onSubmit?: (metres: number) => void;
+  readonly onSubmit?: (metres: number, source: EntrySource) => void;
 }
 
 /** One length that is not itself an edit, such as a tool's setting. See also `LengthForm`. */
@@ -26,19 +33,25 @@ export function LengthField({ staysActive, onLength, onSubmit, ...field }: Props
   const store = useEditorStore();
   const units = useEditorValue(unitsAtom);
   const input = useRef<TextInput>(null);
-  const [text, setText] = useState('');
-  const reading = text === '' ? undefined : readLength(text, units);
+  const [entry, setEntry] = useState(NO_ENTRY);
+  const reading = readEntry(entry, units);
 
-  const onText = (typed: string) => {
-    const next = readLength(typed, units);
-    setText(typed);
-    onLength?.(next.ok ? next.value : undefined);
+  const fill = (next: Entry) => {
+    const length = readEntry(next, units);
+    setEntry(next);
+    onLength?.(length?.ok ? length.value : undefined);
   };
-  const onEnter = () => {
-    if (reading?.ok === false) return;
-    setText('');
-    if (!staysActive || !reading) store.set(closeKeypadAtom);
-    if (reading) onSubmit?.(reading.value);
+  const submit = (entered: Entry) => {
+    const length = readEntry(entered, units);
+    if (length?.ok === false) return;
+    setEntry(NO_ENTRY);
+    if (!staysActive || !length) store.set(closeKeypadAtom);
+    if (length) onSubmit?.(length.value, sourceOf(entered));
+  };
+  const onMeasure = (metres: number, applies: boolean) => {
+    const measured = measuredEntry(entry, metres, units);
+    fill(measured);
+    if (applies) submit(measured);
   };
 
   return (
@@ -47,7 +60,10 @@ export function LengthField({ staysActive, onLength, onSubmit, ...field }: Props
         <LengthInput
           enterLabel="Enter"
           {...field}
-          {...{ input, text, onText, onEnter }}
+          {...{ input, onMeasure }}
+          text={entry.text}
+          onText={(text) => fill({ text })}
+          onEnter={() => submit(entry)}
           isInvalid={reading?.ok === false}
         />
       </View>

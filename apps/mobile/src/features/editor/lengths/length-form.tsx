@@ -1,5 +1,4 @@
 import { refuse, type Edited, type EditResult } from '@floorplan/core/edits/result';
-import { readLength } from '@floorplan/core/model/typed-length';
 import type { Units } from '@floorplan/core/model/units';
 import X from 'lucide-react-native/icons/x';
 import { createRef, useEffect, useId, useState } from 'react';
@@ -10,14 +9,26 @@ import { SPACE } from '../../../ui/theme';
 import { commitAtom, previewAtom } from '../state/actions';
 import { unitsAtom } from '../state/atoms';
 import { useEditorStore, useEditorValue } from '../state/store';
-import { activeInputAtom, closeKeypadAtom, type FieldInput } from './active-field';
+import { activateAtom, closeKeypadAtom, type FieldInput } from './active-field';
+import {
+  measuredEntry,
+  NO_ENTRY,
+  readEntry,
+  sourceOf,
+  type Entry,
+  type EntrySource,
+} from './entry';
 import { ErrorLine } from './error-line';
 import { LengthInput } from './length-input';
 
 interface Props<Key extends string> {
   readonly fields: Readonly<Record<Key, { readonly label: string; readonly value?: number }>>;
-  /** Given every field's length in metres, and which of them were typed. */
-  readonly edit: (lengths: Record<Key, number>, typedKeys: readonly Key[]) => EditResult;
+  /** Given every field's length in metres, which of them were entered, and how each of those was. */
+  readonly edit: (
+    lengths: Record<Key, number>,
+    enteredKeys: readonly Key[],
+    sources: Record<Key, EntrySource>,
+  ) => EditResult;
   /** For a form that makes something. It can be applied with nothing typed. */
   readonly applyLabel?: string;
   readonly autoFocus?: boolean;
@@ -26,23 +37,24 @@ interface Props<Key extends string> {
   readonly onApplied?: (edited: Edited) => void;
 }
 
-type Texts<Key extends string> = Partial<Record<Key, string>>;
+type Entries<Key extends string> = Partial<Record<Key, Entry>>;
 
 /** What Apply would do. Undefined while a field is empty, or there is nothing to apply. */
-function outcomeOf<Key extends string>(form: Props<Key>, texts: Texts<Key>, units: Units) {
+function outcomeOf<Key extends string>(form: Props<Key>, entries: Entries<Key>, units: Units) {
   const keys = Object.keys(form.fields) as Key[];
   const lengths = {} as Record<Key, number>;
+  const sources = {} as Record<Key, EntrySource>;
   for (const key of keys) {
-    const text = texts[key];
-    const reading = text ? readLength(text, units) : undefined;
+    const reading = readEntry(entries[key] ?? NO_ENTRY, units);
     if (reading?.ok === false) return refuse('not-a-length', reading.reason);
     const length = reading?.value ?? form.fields[key].value;
     if (length !== undefined) lengths[key] = length;
+    sources[key] = sourceOf(entries[key]);
   }
-  const typedKeys = keys.filter((key) => texts[key]);
-  const isWanted = typedKeys.length > 0 || form.applyLabel !== undefined;
+  const enteredKeys = keys.filter((key) => entries[key]?.text);
+  const isWanted = enteredKeys.length > 0 || form.applyLabel !== undefined;
   return isWanted && keys.every((key) => key in lengths)
-    ? form.edit(lengths, typedKeys)
+    ? form.edit(lengths, enteredKeys, sources)
     : undefined;
 }
 
@@ -51,11 +63,12 @@ export function LengthForm<Key extends string>(props: Props<Key>) {
   const { fields, applyLabel, autoFocus, sharesRow, onApplied } = props;
   const store = useEditorStore();
   const owner = useId();
-  const [texts, setTexts] = useState<Texts<Key>>({});
+  const units = useEditorValue(unitsAtom);
+  const [entries, setEntries] = useState<Entries<Key>>({});
   const [inputs] = useState(() => new Map<Key, FieldInput>());
   const keys = Object.keys(fields) as Key[];
-  const isTyped = keys.some((key) => texts[key]);
-  const outcome = outcomeOf(props, texts, useEditorValue(unitsAtom));
+  const isTyped = keys.some((key) => entries[key]?.text);
+  const outcome = outcomeOf(props, entries, units);
 
   const inputOf = (key: Key): FieldInput => {
     const input = inputs.get(key) ?? createRef<TextInput>();
@@ -63,24 +76,30 @@ export function LengthForm<Key extends string>(props: Props<Key>) {
     return input;
   };
   const cancel = () => {
-    setTexts({});
+    setEntries({});
     store.set(previewAtom, owner, undefined);
     store.set(closeKeypadAtom);
   };
-  const apply = () => {
-    if (outcome?.ok === false) return;
+  const commit = (result: EditResult | undefined) => {
+    if (result?.ok === false) return;
     cancel();
-    if (outcome && store.set(commitAtom, outcome)) onApplied?.(outcome);
+    if (result && store.set(commitAtom, result)) onApplied?.(result);
   };
-  const enterFrom = (index: number) => {
-    const empty = keys.find((key) => !texts[key] && fields[key].value === undefined);
-    const next = keys[index + 1] ?? empty;
-    if (next === undefined) {
-      apply();
-      return;
-    }
-    store.set(activeInputAtom, inputOf(next));
-    inputOf(next).current?.focus();
+  const apply = () => commit(outcome);
+  /** Goes to the next field, or back to an empty one. False when none is left to fill. */
+  const moveOn = (from: Key, filled: Entries<Key>) => {
+    const empty = keys.find((key) => !filled[key]?.text && fields[key].value === undefined);
+    const next = keys[keys.indexOf(from) + 1] ?? empty;
+    if (next !== undefined) store.set(activateAtom, inputOf(next));
+    return next !== undefined;
+  };
+  const enterFrom = (key: Key) => {
+    if (!moveOn(key, entries)) apply();
+  };
+  const measure = (key: Key, metres: number, applies: boolean) => {
+    const filled = { ...entries, [key]: measuredEntry(entries[key] ?? NO_ENTRY, metres, units) };
+    setEntries(filled);
+    if (!moveOn(key, filled) && applies) commit(outcomeOf(props, filled, units));
   };
 
   const typed = isTyped ? { apply, cancel } : undefined;
@@ -106,12 +125,13 @@ export function LengthForm<Key extends string>(props: Props<Key>) {
             key={key}
             {...fields[key]}
             input={inputOf(key)}
-            text={texts[key] ?? ''}
-            isInvalid={Boolean(texts[key]) && outcome?.ok === false}
+            text={entries[key]?.text ?? ''}
+            isInvalid={Boolean(entries[key]?.text) && outcome?.ok === false}
             autoFocus={autoFocus && index === 0}
             enterLabel={index < keys.length - 1 ? 'Next' : 'Enter'}
-            onText={(text) => setTexts((others) => ({ ...others, [key]: text }))}
-            onEnter={() => enterFrom(index)}
+            onText={(text) => setEntries((others) => ({ ...others, [key]: { text } }))}
+            onEnter={() => enterFrom(key)}
+            onMeasure={(metres, applies) => measure(key, metres, applies)}
           />
         ))}
         {!isRowFull && buttons}

@@ -7,6 +7,7 @@ import { SPACE, TARGET, TYPE, useColours } from '../../../ui/theme';
 import { unitsAtom } from '../state/atoms';
 import { useEditorStore, useEditorValue } from '../state/store';
 import {
+  activateAtom,
   activeInputAtom,
   closeKeypadAtom,
   lengthFieldsAtom,
@@ -25,6 +26,7 @@ interface Props {
   readonly enterLabel: string;
   readonly onText: (text: string) => void;
   readonly onEnter: () => void;
+  readonly onMeasure: FieldControl['measure'];
   readonly onArrow?: FieldControl['onArrow'];
 }
 
@@ -62,14 +64,13 @@ export function LengthInput(props: Props) {
       onText(((text === '' && /^[+−]$/.test(keys) ? present : text) + keys).slice(0, MOST_KEYS)),
     erase: () => onText((text || present).replace(/(cm|mm|.)$/, '')),
     enter: onEnter,
+    measure: props.onMeasure,
     onArrow: props.onArrow,
   });
 
   const takesFocus = useRef(autoFocus);
   useEffect(() => {
-    if (!takesFocus.current) return;
-    store.set(activeInputAtom, input);
-    input.current?.focus();
+    if (takesFocus.current) store.set(activateAtom, input);
   }, [store, input]);
 
   return (
