@@ -10,6 +10,7 @@ export const withAddition = (floor: Floor, addition: Floor): Floor => ({
   fixtures: [...floor.fixtures, ...addition.fixtures],
   dimensions: [...floor.dimensions, ...addition.dimensions],
   markedAreas: [...floor.markedAreas, ...addition.markedAreas],
+  ...(addition.readings && { readings: [...(floor.readings ?? []), ...addition.readings] }),
 });
 
 function notIn<Item extends { readonly id: Id }>(all: readonly Item[], old: readonly Item[]) {
@@ -26,4 +27,5 @@ export const additionTo = (floor: Floor, whole: Floor): Floor => ({
   fixtures: notIn(whole.fixtures, floor.fixtures),
   dimensions: notIn(whole.dimensions, floor.dimensions),
   markedAreas: notIn(whole.markedAreas, floor.markedAreas),
+  ...(whole.readings && { readings: notIn(whole.readings, floor.readings ?? []) }),
 });

@@ -9,6 +9,7 @@ import {
   stairsSchema,
   underlaySchema,
 } from './parts';
+import { readingSchema } from './reading';
 import { roomSchema } from './room';
 import { freeWallSchema, thicknessSchema } from './wall';
 
@@ -25,6 +26,10 @@ const geometrySchema = z.object({
   dimensions: listOf(dimensionSchema, MAX_PARTS),
   markedAreas: listOf(markedAreaSchema, MAX_PARTS),
   underlay: z.optional(underlaySchema),
+  /** Oldest first. */
+  readings: z.optional(listOf(readingSchema, MAX_PARTS)),
+  /** The calculated total when the override was typed, which shows whether the plan has changed. */
+  totalWhenOverridden: z.optional(between(0, MAX_FLOOR_AREA)),
 });
 
 export const floorSchema = z.extend(geometrySchema, {

@@ -3,7 +3,7 @@ export const LOWEST_LEVEL = -99;
 export const HIGHEST_LEVEL = 199;
 export const MAX_ROOMS = 60;
 export const MAX_WALLS_PER_ROOM = 500;
-/** Of each kind on a floor: free walls, stairs, fixtures, dimensions, marked areas. */
+/** Of each kind on a floor: free walls, stairs, fixtures, dimensions, marked areas, readings. */
 export const MAX_PARTS = 1000;
 
 /** Governs lengths that a user sets. Imported and derived walls may be shorter. */
@@ -13,6 +13,8 @@ export const MIN_WALL_THICKNESS = 0.03;
 export const MAX_WALL_THICKNESS = 1.2;
 /** Opposed faces further apart than this share a wall only where the user says so. */
 export const MAX_PARTITION = 0.5;
+/** Faces that cross by less than this are the two sides of one wall, badly placed. */
+export const DEEPEST_CROSSING = 0.3;
 /** From one room's face to the next, across a cupboard that nobody scanned. */
 export const DEEPEST_CUPBOARD = 1.25;
 /** A scan that waits beside the plan stands this far off, so that no cupboard is drawn between. */

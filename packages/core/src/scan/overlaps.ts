@@ -10,11 +10,10 @@ import { tidyRing } from '../geometry/tidy-ring';
 import { overlapOf } from '../model/faults';
 import type { Floor } from '../model/floor';
 import type { Id, NewId } from '../model/ids';
+import { DEEPEST_CROSSING } from '../model/limits';
 import { outlineOf, roomArea, roomBounds, type Room } from '../model/room';
 import { findRoom, spanOf } from '../model/wall-views';
 
-/** Faces that cross by less than this are the two sides of one wall, badly placed. */
-export const DEEPEST_CROSSING = 0.3;
 /** In m². */
 const SPECK = 0.001;
 

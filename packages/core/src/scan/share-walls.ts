@@ -3,11 +3,12 @@ import { around, type Polygon } from '../geometry/polygon';
 import { crossesItself } from '../model/faults';
 import type { Floor } from '../model/floor';
 import type { Id } from '../model/ids';
-import { outlineOf, type Room } from '../model/room';
+import { readingsIn } from '../model/reading-views';
+import type { Room } from '../model/room';
 import { wallsOfRoom, type RoomWallView } from '../model/wall-views';
-import { adjustOutlines, runsAlong, sidesOfOutlines, span, stays } from '../survey/corner-network';
-import type { Side } from '../survey/corner-network';
-import { tiesBetween, type Tie } from './wall-ties';
+import { adjustOutlines, span, stays } from '../survey/corner-network';
+import { networkOf } from '../survey/room-network';
+import { tiesBetween, type Tie } from '../survey/wall-ties';
 
 /** A gap wider than this is a thick wall, and is left as it was measured. */
 const THICKEST_PARTITION = 0.25;
@@ -37,33 +38,27 @@ function reshaped(room: Room, outline: Polygon): Room {
   return { ...room, walls };
 }
 
-function solverFor(rooms: readonly Room[], loose: ReadonlySet<Id>) {
-  const rings = sidesOfOutlines(rooms.map(outlineOf));
-  const sides = new Map<Id, Side>();
-  const faces = rooms.flatMap((room, index) =>
-    wallsOfRoom(room).map((view) => {
-      const side = around(around(rings, index), view.index);
-      sides.set(view.id, side);
-      return { view, side, isLoose: loose.has(room.id) };
-    }),
+function solverFor(floor: Floor, loose: ReadonlySet<Id>) {
+  const { rooms } = floor;
+  const { rings, faces, sideOf, keepsDirection, keepsLength, measures } = networkOf(rooms);
+  const looseFaces = faces.filter(({ room }) => loose.has(room.id));
+  const shapes = faces.flatMap((view) =>
+    loose.has(view.room.id) ? keepsDirection(view) : stays(sideOf(view).from),
   );
-  const shapes = faces.flatMap(({ view, side, isLoose }) =>
-    isLoose ? runsAlong(side, view.direction) : stays(side.from),
-  );
-  const readings = faces
-    .filter(({ view, isLoose }) => isLoose && ['typed', 'laser'].includes(view.wall.source))
-    .map(({ view, side }) => span(side, view.direction, view.length));
-  const observations = faces
-    .filter(({ isLoose }) => isLoose)
-    .flatMap(({ view, side }) => [
-      { ...span(side, view.direction, view.length), error: lengthError(view.length) },
-      ...stays(side.from).map((equation) => ({ ...equation, error: POSITION_ERROR })),
-    ]);
+  const readings = [
+    ...rooms
+      .flatMap((room) => (loose.has(room.id) ? readingsIn(floor, room) : []))
+      .map((view) => measures(view, view.onPlan)),
+    ...looseFaces.filter(({ wall }) => ['typed', 'laser'].includes(wall.source)).map(keepsLength),
+  ];
+  const observations = looseFaces.flatMap((view) => [
+    { ...keepsLength(view), error: lengthError(view.length) },
+    ...stays(sideOf(view).from).map((equation) => ({ ...equation, error: POSITION_ERROR })),
+  ]);
   return (wishes: readonly Wish[]): Room[] => {
-    const gaps = wishes.flatMap(({ face, other, gap }) => {
-      const [to, from] = [sides.get(face.id)?.from, sides.get(other.id)?.from];
-      return to && from ? span({ from, to }, face.inward, gap) : [];
-    });
+    const gaps = wishes.map(({ face, other, gap }) =>
+      span({ from: sideOf(other).from, to: sideOf(face).from }, face.inward, gap),
+    );
     const { outlines } = adjustOutlines(rings, [...shapes, ...readings, ...gaps], observations);
     return rooms.map((room, index) =>
       loose.has(room.id) ? reshaped(room, around(outlines, index)) : room,
@@ -118,7 +113,7 @@ export function shareWalls(
   if (wishes.length === 0) return floor;
   const keyOf = ({ face, other }: Tie) => `${face.id} ${other.id}`;
   const tried = new Set(wishes.map(keyOf));
-  const solve = solverFor(rooms, loose);
+  const solve = solverFor(floor, loose);
   let best = rooms;
   for (let round = 0; round < MOST_ROUNDS; round++) {
     const fitted = solve(wishes);

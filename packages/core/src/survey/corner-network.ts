@@ -1,4 +1,4 @@
-import { dot, point, subtract, turnRight, type Point } from '../geometry/point';
+import { dot, lerp, point, subtract, turnRight, type Point } from '../geometry/point';
 import { around, type Polygon } from '../geometry/polygon';
 import { adjust, type Equation, type Observation, type Term } from './least-squares';
 
@@ -38,6 +38,24 @@ export const span = ({ from, to }: Side, way: Point, length: number): Equation =
   value: length - dot(subtract(to.at, from.at), way),
 });
 
+/** As `span`, but from a fraction of the way along a side. */
+export function spanFromSide(
+  side: Side,
+  fraction: number,
+  to: Corner,
+  way: Point,
+  length: number,
+): Equation {
+  return {
+    terms: [
+      ...termsOf(to, way, 1),
+      ...termsOf(side.from, way, fraction - 1),
+      ...termsOf(side.to, way, -fraction),
+    ],
+    value: length - dot(subtract(to.at, lerp(side.from.at, side.to.at, fraction)), way),
+  };
+}
+
 export const runsAlong = (side: Side, direction: Point): Equation =>
   span(side, turnRight(direction), 0);
 
@@ -57,8 +75,10 @@ export function adjustOutlines<Condition extends Equation>(
   rings: readonly (readonly Side[])[],
   conditions: readonly Condition[],
   observations: readonly Observation[],
+  leastLeverage?: number,
 ) {
-  const { values, unmet } = adjust(2 * rings.flat().length, conditions, observations);
+  const count = 2 * rings.flat().length;
+  const { values, unmet } = adjust(count, conditions, observations, leastLeverage);
   const moved = ({ at, index }: Corner) =>
     point(at.x + (values[2 * index] ?? 0), at.y + (values[2 * index + 1] ?? 0));
   return { outlines: rings.map((ring) => ring.map(({ from }) => moved(from))), unmet };

@@ -29,9 +29,17 @@ const NOTHING = 1e-10;
 const LEAST_LEVERAGE = 0.01;
 const MET = 1e-6;
 
+/** An unknown below zero marks a condition, and goes wherever that condition is substituted. */
+const isTracer = (unknown: number): boolean => unknown < 0;
+
 /** Meets conditions exactly, by using each to express one unknown in terms of the others. */
 class Elimination {
   private readonly bound = new Map<number, Expression>();
+  private readonly leastLeverage: number;
+
+  constructor(leastLeverage: number) {
+    this.leastLeverage = leastLeverage;
+  }
 
   expand(terms: Iterable<Term>, constant = 0): Expression {
     const sum: Expression = { free: new Map(), constant };
@@ -50,22 +58,23 @@ class Elimination {
     return sum;
   }
 
-  /** Gives how far the condition is missed, which is nothing unless earlier ones settle it. */
-  impose({ terms, value }: Equation): number {
+  /** Gives what is left of a condition that earlier ones settle. Its constant is the miss. */
+  impose({ terms, value }: Equation): Expression | undefined {
     const { free, constant } = this.expand(terms, -value);
     let [pivot, leverage] = [-1, 0];
     free.forEach((coefficient, unknown) => {
+      if (isTracer(unknown)) return;
       // Of equals the latest gives way, which keeps chains of substitutions short.
       const lead = Math.abs(coefficient) - Math.abs(leverage);
       if (lead > NOTHING || (lead > -NOTHING && unknown > pivot)) {
         [pivot, leverage] = [unknown, coefficient];
       }
     });
-    if (Math.abs(leverage) < LEAST_LEVERAGE) return constant;
+    if (Math.abs(leverage) < this.leastLeverage) return { free, constant };
     free.delete(pivot);
     free.forEach((coefficient, unknown) => free.set(unknown, -coefficient / leverage));
     this.bound.set(pivot, { free, constant: -constant / leverage });
-    return 0;
+    return undefined;
   }
 
   private current(unknown: number): Expression | undefined {
@@ -140,10 +149,11 @@ export function adjust<Condition extends Equation>(
   count: number,
   conditions: readonly Condition[],
   observations: readonly Observation[],
+  leastLeverage = LEAST_LEVERAGE,
 ): Adjustment<Condition> {
-  const elimination = new Elimination();
+  const elimination = new Elimination(leastLeverage);
   const unmet = conditions
-    .map((condition) => ({ condition, miss: elimination.impose(condition) }))
+    .map((condition) => ({ condition, miss: elimination.impose(condition)?.constant ?? 0 }))
     .filter(({ miss }) => Math.abs(miss) > MET);
   const rows = observations.map(({ terms, value, error }) => ({
     row: elimination.expand(terms, -value),
@@ -157,4 +167,33 @@ export function adjust<Condition extends Equation>(
     return value;
   });
   return { values, unmet };
+}
+
+/** A condition that earlier ones rule out. */
+export interface Conflict<Condition> {
+  readonly condition: Condition;
+  /** How much more its terms add up to than its value. */
+  readonly miss: number;
+  /** The earlier conditions that settle it. Without any one of them it could be met. */
+  readonly against: readonly Condition[];
+}
+
+/** What `adjust` would leave unmet, and why. The `given` conditions are never blamed. */
+export function conflictsAmong<Condition extends Equation>(
+  given: readonly Equation[],
+  conditions: readonly Condition[],
+  leastLeverage = LEAST_LEVERAGE,
+): Conflict<Condition>[] {
+  const elimination = new Elimination(leastLeverage);
+  for (const equation of given) elimination.impose(equation);
+  return conditions.flatMap((condition, index) => {
+    const { terms, value } = condition;
+    const left = elimination.impose({ terms: [...terms, [~index, 1]], value });
+    if (!left || Math.abs(left.constant) <= MET) return [];
+    const against = [...left.free]
+      .filter(([unknown, share]) => isTracer(unknown) && Math.abs(share) >= leastLeverage)
+      .sort(([a], [b]) => b - a)
+      .flatMap(([tracer]) => conditions[~tracer] ?? []);
+    return { condition, miss: left.constant, against };
+  });
 }

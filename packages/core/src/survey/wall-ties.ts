@@ -3,11 +3,10 @@ import { dot, midpoint, radians } from '../geometry/point';
 import { sumOf } from '../geometry/scalar';
 import { nearestOnSegment } from '../geometry/segment';
 import type { Id } from '../model/ids';
-import { MAX_PARTITION } from '../model/limits';
+import { DEEPEST_CROSSING, MAX_PARTITION } from '../model/limits';
 import { roomBounds, type Room } from '../model/room';
 import { alongWall, outFromWall } from '../model/wall-stretches';
 import { wallsOfRoom, type RoomWallView } from '../model/wall-views';
-import { DEEPEST_CROSSING } from './overlaps';
 
 /** Two faces of different rooms that belong a set distance apart. */
 export interface Tie {

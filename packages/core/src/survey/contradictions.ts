@@ -1,0 +1,55 @@
+import { cachedByIdentity } from '../identity-cache';
+import type { Floor } from '../model/floor';
+import { isMet, isSpan, missOf, readingsIn, readingsOf } from '../model/reading-views';
+import type { ReadingView } from '../model/reading-views';
+import { formatMiss, readingsInWords } from '../model/reading-words';
+import type { Target } from '../model/target';
+import type { Units } from '../model/units';
+import { conflictsAmong } from './least-squares';
+import { LEAST_READING_LEVERAGE, networkOf } from './room-network';
+
+export interface Contradiction {
+  /** The reading that the plan does not meet. Its `start` and `end` say where it was taken. */
+  readonly overruled: ReadingView;
+  /** The readings that the plan meets instead. */
+  readonly against: readonly ReadingView[];
+  /** How much longer the overruled reading is than the plan, in metres. */
+  readonly miss: number;
+  /** What to select. Its inspector offers the ways to settle the matter. */
+  readonly target: Target;
+}
+
+function readingsAgainst(floor: Floor, overruled: ReadingView): ReadingView[] {
+  const { room } = overruled.from;
+  if (!room) return [];
+  const { faces, keepsDirection, measures } = networkOf([room]);
+  const conditions = [...readingsIn(floor, room).filter(isMet), overruled].map((view) => ({
+    ...measures(view, view.reading.length),
+    view,
+  }));
+  const conflicts = conflictsAmong(faces.map(keepsDirection), conditions, LEAST_READING_LEVERAGE);
+  const own = conflicts.find(({ condition }) => condition.view === overruled);
+  return own?.against.map(({ view }) => view) ?? [];
+}
+
+/** One for each reading that the plan does not meet. */
+export const contradictionsOf = cachedByIdentity((floor: Floor): readonly Contradiction[] =>
+  readingsOf(floor)
+    .filter((view) => !isMet(view))
+    .map((overruled) => {
+      const { room, id } = overruled.from;
+      return {
+        overruled,
+        against: readingsAgainst(floor, overruled),
+        miss: missOf(overruled),
+        target: room && isSpan(overruled) ? { kind: 'room', id: room.id } : { kind: 'wall', id },
+      };
+    }),
+);
+
+/** "Readings disagree by 60 mm: Kitchen top wall 4.06 m and bottom wall 4.00 m." */
+export function contradictionInWords(found: Contradiction, units: Units): string {
+  const { overruled, against, miss } = found;
+  const subject = against.length > 0 ? 'Readings disagree' : 'The plan misses a reading';
+  return `${subject} by ${formatMiss(miss, units)}: ${readingsInWords([overruled, ...against], units)}.`;
+}
