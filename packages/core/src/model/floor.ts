@@ -1,4 +1,5 @@
 import * as z from 'zod/mini';
+import { AREA_BASES } from './area-basis';
 import { between, listOf, nameSchema, type Stored } from './fields';
 import { idSchema, type Id } from './ids';
 import { HIGHEST_LEVEL, LOWEST_LEVEL, MAX_FLOOR_AREA, MAX_PARTS, MAX_ROOMS } from './limits';
@@ -38,6 +39,8 @@ export const floorSchema = z.extend(geometrySchema, {
   /** 0 is the ground floor, and floors below ground are negative. */
   level: z.int().check(z.gte(LOWEST_LEVEL), z.lte(HIGHEST_LEVEL)),
   totalAreaOverride: z.nullable(between(0, MAX_FLOOR_AREA)),
+  /** The basis that the override was typed on: the total floor area when absent. */
+  overrideBasis: z.optional(z.enum(AREA_BASES)),
 });
 
 export type Floor = Stored<typeof floorSchema>;
