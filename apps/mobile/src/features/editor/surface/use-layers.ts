@@ -16,6 +16,7 @@ import {
   toolDraftAtom,
   unitsAtom,
 } from '../state/atoms';
+import { pointedOutAtom } from '../state/pointed-out';
 import { useEditorStore } from '../state/store';
 import { canvasSizeAtom, pointerAtom, settledViewAtom, viewAtom } from '../state/view';
 import { focusAtom, LENS_SIZE } from './magnifier';
@@ -39,7 +40,7 @@ const workAtom = atom((get) => {
   return {
     selection: get(selectionAtom),
     preview,
-    guides: draft?.guides,
+    guides: [...get(pointedOutAtom), ...(draft?.guides ?? [])],
     isToolArmed,
     isDragged: get(isDraggingAtom),
   };
