@@ -26,6 +26,8 @@ export default defineConfig({
     isMobile: true,
     // A test taps where the plan will come to rest, so the view must not be gliding there still.
     contextOptions: { reducedMotion: 'reduce' },
+    // Each test has a new profile, and would otherwise store the whole app in it.
+    serviceWorkers: 'block',
     actionTimeout: 20_000,
     screenshot: 'only-on-failure',
     launchOptions: { executablePath: findChromium() },

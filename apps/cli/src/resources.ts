@@ -4,10 +4,9 @@ import { createCanvasPainter } from '@floorplan/core/drawing/canvas-painter';
 import { FONT_FAMILIES } from '@floorplan/core/drawing/fonts';
 import { JPEG_QUALITY, type FontBytes, type RasterJob } from '@floorplan/core/formats/resources';
 
+/** The build copies the fonts there. The path holds from this source and from the bundle. */
 const fontPath = (family: string): string =>
-  createRequire(import.meta.url).resolve(
-    `@expo-google-fonts/inter/${family.replace('Inter_', '')}/${family}.ttf`,
-  );
+  createRequire(import.meta.url).resolve(`../dist/fonts/${family}.ttf`);
 
 export const loadFonts = async (): Promise<FontBytes> => ({
   regular: await readFile(fontPath(FONT_FAMILIES.regular)),

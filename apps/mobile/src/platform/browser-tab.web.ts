@@ -1,4 +1,5 @@
 import type * as Native from './browser-tab';
+import { moveToLatestRelease } from './offline-copy.web';
 
 /** After a reload, the old page takes a moment to let go. */
 const PATIENCE = 600;
@@ -11,7 +12,7 @@ export const becomeOnlyTab: typeof Native.becomeOnlyTab = (onWait) =>
     const timer = setTimeout(onWait, PATIENCE);
     void navigator.locks.request('database', () => {
       clearTimeout(timer);
-      resolve();
+      resolve(moveToLatestRelease());
       // The lock is held until the page goes.
       return new Promise(() => undefined);
     });
