@@ -1,6 +1,7 @@
 // What can be proved of the phone app without Apple's or Google's tools.
 import { rmSync } from 'node:fs';
 import { bundlesWithStandIn } from './find-stand-in';
+import { checkNativeProjects } from './check-native-projects';
 import { checkRoomScan } from './check-room-scan';
 import { run } from './run';
 
@@ -15,5 +16,6 @@ for (const bundle of ['ios', 'android'].flatMap((platform) =>
 }
 
 run('npx expo prebuild --no-install --clean', APP);
+checkNativeProjects();
 checkRoomScan();
 for (const made of ['ios', 'android']) rmSync(`${APP}/${made}`, { recursive: true });
