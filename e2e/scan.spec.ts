@@ -143,6 +143,7 @@ test('a wall is typed in review, and the next scan is turned by hand and dragged
 }) => {
   const editor = await openEditor(page);
   await importScan(page, 'bedroom.json', BEDROOM);
+  await expect(button(page, 'Place on floor')).toBeVisible();
   await editor.tap(2, 3);
   await editor.type('Length', '4.2');
   await editor.enter();
