@@ -20,7 +20,7 @@ const CORE_LAYERS = {
   editor: ['geometry', 'model', 'walls', 'edits', 'survey', 'tools', 'drawing'],
   formats: ['geometry', 'model', 'walls', 'edits', 'survey', 'scan', 'drawing'],
   samples: ['geometry', 'model', 'edits'],
-  access: ['model'],
+  access: ['model', 'sync'],
   sync: ['model', 'edits', 'formats'],
 };
 

@@ -32,14 +32,22 @@ const newsIn = ({ refundedAt, graceEndsAt, expiresAt }: Purchase) =>
 
 const combine = (a: Purchase, b: Purchase): Purchase => ({
   ...a,
-  signed: (newsIn(b) > newsIn(a) ? b : a).signed,
+  // An account's copy of a purchase is unsigned.
+  signed: newsIn(b) > newsIn(a) ? b.signed || a.signed : a.signed || b.signed,
   credits: Math.max(a.credits, b.credits),
   expiresAt: later(a.expiresAt, b.expiresAt),
   graceEndsAt: later(a.graceEndsAt, b.graceEndsAt),
   refundedAt: later(a.refundedAt, b.refundedAt),
 });
 
-const keyOf = ({ projectId, transactionId }: Grant) => `${projectId} ${transactionId}`;
+const DATES = ['expiresAt', 'graceEndsAt', 'refundedAt'] as const;
+
+type Dates = Pick<Purchase, (typeof DATES)[number]>;
+
+export const hasNewsFor = (known: Dates, heard: Dates): boolean =>
+  DATES.some((date) => later(known[date], heard[date]) !== known[date]);
+
+export const grantKey = ({ projectId, transactionId }: Grant): string => `${projectId} ${transactionId}`;
 
 /** The union. A stale ledger can undo neither an unlock nor a refund. */
 export function mergeLedgers(a: Ledger, b: Ledger): Ledger {
@@ -48,8 +56,22 @@ export function mergeLedgers(a: Ledger, b: Ledger): Ledger {
     const known = purchases.get(purchase.id);
     purchases.set(purchase.id, known ? combine(known, purchase) : purchase);
   }
-  const grants = new Map([...b.grants, ...a.grants].map((grant) => [keyOf(grant), grant]));
+  const grants = new Map([...b.grants, ...a.grants].map((grant) => [grantKey(grant), grant]));
   return { purchases: [...purchases.values()], grants: [...grants.values()] };
+}
+
+/** What `heard` adds to `known`, with each changed purchase as it now stands. */
+export function additionsTo(known: Ledger, heard: Ledger): Ledger {
+  const before = new Map(known.purchases.map((purchase) => [purchase.id, purchase]));
+  const granted = new Set(known.grants.map(grantKey));
+  return {
+    purchases: heard.purchases.flatMap((purchase) => {
+      const old = before.get(purchase.id);
+      if (!old) return purchase;
+      return hasNewsFor(old, purchase) || purchase.credits > old.credits ? combine(old, purchase) : [];
+    }),
+    grants: heard.grants.filter((grant) => !granted.has(grantKey(grant))),
+  };
 }
 
 export const standingPurchases = ({ purchases }: Ledger): Purchase[] =>
@@ -99,9 +121,7 @@ export function entryFor(
   const known = ledger.purchases.find((purchase) => purchase.id === id);
   if (known) {
     const updated = combine(known, { ...facts, credits: 0 });
-    const dates = ['expiresAt', 'graceEndsAt', 'refundedAt'] as const;
-    const isNews = dates.some((date) => updated[date] !== known[date]);
-    return isNews ? { purchases: [updated], grants: [] } : undefined;
+    return hasNewsFor(known, facts) ? { purchases: [updated], grants: [] } : undefined;
   }
 
   if (product === 'pro') return giving(0);

@@ -1,14 +1,17 @@
 import type { Id } from '../model/ids';
 import { accessTo, CLOCK_DRIFT, needsCheck, proStatus } from './export-access';
 import type { Access, Entitlement, StoreCheck } from './export-access';
-import { EMPTY_LEDGER, entryFor, grantForCredit, mergeLedgers, standingGrant } from './ledger';
+import { additionsTo, EMPTY_LEDGER, entryFor, grantForCredit, mergeLedgers, standingGrant } from './ledger';
 import type { Delivery, Ledger } from './ledger';
 import type { Offers, Order, Store, Transaction } from './store';
 
 export interface LedgerStorage {
   load(): Promise<{ ledger: Ledger; check: StoreCheck }>;
-  /** Stores all of it or none of it. A purchase replaces the one with its id. */
-  save(additions: Ledger, check: StoreCheck): Promise<void>;
+  /**
+   * Stores all of it or none of it. A purchase replaces the one with its id. What came from the
+   * account is kept apart, so that it does not pass to the next user of the device.
+   */
+  save(additions: Ledger, check: StoreCheck, from?: 'account'): Promise<void>;
 }
 
 export interface PurchaseState extends Entitlement {
@@ -23,6 +26,8 @@ export interface Surroundings {
   readonly storage: LedgerStorage;
   readonly now: () => number;
   readonly hasProject: (id: Id) => boolean;
+  /** Where there is no store, the account is asked in its place. It answers through `hear`. */
+  readonly askAccount?: () => Promise<void>;
   readonly onChange: (state: PurchaseState) => void;
 }
 
@@ -54,7 +59,7 @@ export type PurchaseEngine = Awaited<ReturnType<typeof startPurchaseEngine>>;
 
 /** Resolves once the ledger is read, without waiting for the store. None of its methods rejects. */
 export async function startPurchaseEngine(surroundings: Surroundings) {
-  const { store, storage, now, hasProject, onChange } = surroundings;
+  const { store, storage, now, hasProject, askAccount, onChange } = surroundings;
   const stored = await storage.load();
   let state: PurchaseState = { ...stored, now: now(), offers: 'loading', awaitingApproval: [] };
   let turn: Promise<unknown> = Promise.resolve();
@@ -73,8 +78,8 @@ export async function startPurchaseEngine(surroundings: Surroundings) {
   }
 
   /** Nothing is honoured before it is stored. */
-  async function commit(additions: Ledger, check = state.check): Promise<void> {
-    await storage.save(additions, check).catch((cause: unknown) => {
+  async function commit(additions: Ledger, check = state.check, from?: 'account'): Promise<void> {
+    await storage.save(additions, check, from).catch((cause: unknown) => {
       throw new Unsaved('The ledger could not be saved.', { cause });
     });
     publish({ ledger: mergeLedgers(state.ledger, additions), check });
@@ -123,9 +128,22 @@ export async function startPurchaseEngine(surroundings: Surroundings) {
     });
   }
 
+  /** Takes in the account's ledger. `serverTime` is when the server said that it was current. */
+  const hear = (account: Ledger, serverTime = 0) =>
+    inTurn(async () => {
+      const additions = additionsTo(state.ledger, account);
+      const answered = { lastCheckedAt: now(), clockSeenAt: now(), endedThrough: serverTime };
+      if (store && additions.purchases.length + additions.grants.length === 0) return;
+      await commit(additions, store ? state.check : answered, 'account');
+    });
+
+  /** For grants that were stored along with something else. */
+  const show = (grants: Ledger['grants']) =>
+    void publish({ ledger: mergeLedgers(state.ledger, { purchases: [], grants }) });
+
   /** Collects what is owed and polls for refunds. Resolves to why it could not, if it could not. */
   async function check(): Promise<'unreachable' | 'unsaved' | undefined> {
-    if (!store) return 'unreachable';
+    if (!store) return askAccount ? askAccount().then(() => undefined, outcomeOf) : 'unreachable';
     if (state.offers === 'unreachable') publish({ offers: 'loading' });
     await noteClock();
     try {
@@ -190,6 +208,8 @@ export async function startPurchaseEngine(surroundings: Surroundings) {
   publish();
   // A delivery that cannot be saved stays unfinished, and the next drain tries it again.
   const stopListening = store?.listen((sale) => void deliver(store, sale).catch(() => undefined));
-  const firstCheck = check();
-  return { firstCheck, check, buy, spendCredit, restore, accessNow, stop: () => stopListening?.() };
+  // The account needs no asking at launch, since sync does that.
+  const firstCheck = store ? check() : Promise.resolve('unreachable' as const);
+  const stop = () => stopListening?.();
+  return { firstCheck, check, buy, spendCredit, restore, accessNow, hear, show, stop };
 }

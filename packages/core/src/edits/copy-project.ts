@@ -3,14 +3,16 @@ import { MAX_TITLE_LENGTH } from '../model/limits';
 import type { Project } from '../model/project';
 import { idRenewer, withFreshIds } from './fresh-ids';
 
+/** Shortens the stem where the whole would be too long for a title. */
+export const titleEndingIn = (suffix: string, stem: string): string =>
+  stem.slice(0, MAX_TITLE_LENGTH - suffix.length).replace(/[\s\ud800-\udbff]+$/, '') + suffix;
+
 /** The title itself if it is free, or else "… (copy)", "… (copy 2)" and so on. */
 export function freeTitle(title: string, taken: readonly string[]): string {
   const stem = title.replace(/ \(copy( \d+)?\)$/, '');
   let free = title;
   for (let count = 1; taken.includes(free); count++) {
-    const suffix = count === 1 ? ' (copy)' : ` (copy ${count})`;
-    const shortened = stem.slice(0, MAX_TITLE_LENGTH - suffix.length);
-    free = shortened.replace(/[\s\ud800-\udbff]+$/, '') + suffix;
+    free = titleEndingIn(count === 1 ? ' (copy)' : ` (copy ${count})`, stem);
   }
   return free;
 }

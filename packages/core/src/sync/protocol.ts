@@ -1,6 +1,6 @@
 // What the app and the server say to each other. docs/server.md lists the routes.
 import * as z from 'zod/mini';
-import { listOf, textUpTo, timeSchema, type Stored } from '../model/fields';
+import { listOf, timeSchema, type Stored } from '../model/fields';
 import { idSchema } from '../model/ids';
 import { brandingSchema } from '../model/presentation';
 import { projectSchema } from '../model/project';
@@ -46,6 +46,8 @@ export const listingSchema = z.object({
   ledgerTag: z.string(),
   /** Pictures that a live project or the branding names, and that the server does not hold. */
   wantedPhotos: z.array(idSchema),
+  /** By the server's clock. It ends Pro on a device whose own clock has been set back. */
+  now: z.optional(timeSchema),
 });
 
 export const photoIdsSchema = z.object({ ids: listOf(idSchema, MAX_IDS_ASKED) });

@@ -1,0 +1,108 @@
+// What a device does with the server's version of a project.
+import * as z from 'zod/mini';
+import type { Id, NewId } from '../model/ids';
+import { SCHEMA_VERSION } from '../model/project';
+import { conflictCopy, hasSameContents } from './conflict-copy';
+import type { Shelf, SyncNotice, SyncSurroundings } from './device';
+import { newLink, type Link, type Trouble } from './link';
+import { documentSchema, type ProjectDocument } from './protocol';
+import type { Download } from './remote';
+
+const NEWER: Trouble = {
+  kind: 'newer',
+  message: 'A newer version of the app has changed this project. Update the app to work on it.',
+};
+
+const INVALID: Trouble = {
+  kind: 'invalid',
+  message:
+    'The server’s copy of this project cannot be read, so both copies have been left as they are. Duplicate the project to sync this one.',
+};
+
+const downloadSchema = z.extend(documentSchema, { remoteVersion: z.int() });
+const newerSchema = z.object({ schemaVersion: z.int().check(z.gt(SCHEMA_VERSION)) });
+
+interface Revision {
+  readonly document: ProjectDocument;
+  readonly remoteVersion: number;
+}
+
+function readRevision(id: Id, json: string): Revision | Trouble {
+  try {
+    const value: unknown = JSON.parse(json);
+    if (newerSchema.safeParse(value).success) return NEWER;
+    const { remoteVersion, ...document } = downloadSchema.parse(value);
+    return document.id === id ? { document, remoteVersion } : INVALID;
+  } catch {
+    return INVALID;
+  }
+}
+
+/** A server that has lost the base has lost whatever was in it, so that counts as unsent too. */
+const hasUnsentWork = (link: Link, { knowsBase }: Download) => link.hasEdits || !knowsBase;
+
+async function takeDeletion(shelf: Shelf, id: Id, download: Download): Promise<SyncNotice | null> {
+  const link = shelf.link(id);
+  if (!link) return null;
+  const isWanted = hasUnsentWork(link, download) || (await shelf.hasScanWaiting(id));
+  if (link.isDeleted || !isWanted) {
+    await shelf.remove(id);
+    return null;
+  }
+  await shelf.setLink({ ...link, base: download.tag, hasEdits: true, trouble: null });
+  const kept = download.tag === null ? undefined : await shelf.project(id);
+  return kept ? { kind: 'deleted-elsewhere', title: kept.title } : null;
+}
+
+async function takeRevision(
+  shelf: Shelf,
+  { document, remoteVersion }: Revision,
+  download: Download,
+  newId: NewId,
+): Promise<SyncNotice | null> {
+  const { id, title } = document;
+  const link = shelf.link(id);
+  const caughtUp = { ...(link ?? newLink(id)), base: download.tag, remoteVersion, trouble: null };
+  if (link?.base === download.tag) {
+    await shelf.setLink(caughtUp);
+    return null;
+  }
+  if (!link || link.isDeleted || !hasUnsentWork(link, download)) {
+    await shelf.setProject(document);
+    await shelf.setLink({ ...caughtUp, hasEdits: false, isDeleted: false });
+    return link?.isDeleted ? { kind: 'edited-elsewhere', title } : null;
+  }
+
+  const own = await shelf.project(id);
+  const differs = !own || !hasSameContents(own, document);
+  await shelf.setLink({ ...caughtUp, hasEdits: differs });
+  if (!differs) return null;
+  const copy = conflictCopy(document, newId);
+  await shelf.setProject(copy);
+  await shelf.setLink({ ...newLink(copy.id), copyOf: id, isUnresolved: true });
+  await shelf.shareUnlock(id, copy.id);
+  return { kind: 'conflict', title: own?.title ?? title };
+}
+
+/** Resolves to why the server's version cannot be taken, if it cannot. No write may be unanswered. */
+export async function receiveProject(
+  { device, remote, newId, onNotice }: SyncSurroundings,
+  id: Id,
+  base: string | null,
+): Promise<Trouble | undefined> {
+  const download = await remote.getProject(id, base);
+  const revision = download.json === null ? undefined : readRevision(id, download.json);
+  if (revision && 'kind' in revision) {
+    await device.change((shelf) => {
+      const link = shelf.link(id);
+      if (link?.isDeleted) return shelf.remove(id);
+      return link && shelf.setLink({ ...link, trouble: revision });
+    });
+    return revision;
+  }
+  const notice = await device.change((shelf) =>
+    revision ? takeRevision(shelf, revision, download, newId) : takeDeletion(shelf, id, download),
+  );
+  if (notice) onNotice(notice);
+  return undefined;
+}
