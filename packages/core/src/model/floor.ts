@@ -1,6 +1,6 @@
 import * as z from 'zod/mini';
 import { AREA_BASES } from './area-basis';
-import { between, listOf, nameSchema, type Stored } from './fields';
+import { between, listOf, nameSchema, pointSchema, type Stored } from './fields';
 import { idSchema, type Id } from './ids';
 import { HIGHEST_LEVEL, LOWEST_LEVEL, MAX_FLOOR_AREA, MAX_PARTS, MAX_ROOMS } from './limits';
 import {
@@ -31,6 +31,8 @@ const geometrySchema = z.object({
   readings: z.optional(listOf(readingSchema, MAX_PARTS)),
   /** The calculated total when the override was typed, which shows whether the plan has changed. */
   totalWhenOverridden: z.optional(between(0, MAX_FLOOR_AREA)),
+  /** What the check doubted, by its kind and place, and the user says is right as drawn. */
+  accepted: z.optional(listOf(z.object({ code: nameSchema, at: pointSchema }), MAX_PARTS)),
 });
 
 export const floorSchema = z.extend(geometrySchema, {
