@@ -20,6 +20,8 @@ const CORE_LAYERS = {
   editor: ['geometry', 'model', 'walls', 'edits', 'survey', 'tools', 'drawing'],
   formats: ['geometry', 'model', 'walls', 'edits', 'survey', 'scan', 'drawing'],
   samples: ['geometry', 'model', 'edits'],
+  laser: [],
+  check: ['geometry', 'model', 'walls', 'edits', 'survey', 'scan'],
   access: ['model', 'sync'],
   sync: ['model', 'edits', 'formats'],
 };

@@ -19,6 +19,7 @@ const settingsSchema = z.object({
   colourMode: z.catch(presentationSchema.shape.colourMode, DEFAULT_PRESENTATION.colourMode),
   branding: z.catch(brandingSchema, DEFAULT_BRANDING),
   hasSeenTutorial: z.catch(z.boolean(), false),
+  laser: z.catch(z.nullable(z.object({ id: z.string(), name: z.string() })), null),
 });
 
 export type Settings = Stored<typeof settingsSchema>;

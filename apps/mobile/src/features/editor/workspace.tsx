@@ -2,6 +2,7 @@ import { atom } from 'jotai';
 import type { ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { Section } from '../../ui/section';
+import { LaserButton } from '../laser/laser-button';
 import { EmptyFloor } from './inspector/empty-floor';
 import { BottomSheet, SidePanel } from './inspector/inspector';
 import { RoomList } from './inspector/room-list';
@@ -37,7 +38,7 @@ export function Workspace({ summary, scanning, onScan }: Props) {
     <View style={styles.fill}>
       <View style={styles.row}>
         <Surface>
-          <ViewControls>{summary}</ViewControls>
+          <ViewControls button={<LaserButton />}>{summary}</ViewControls>
           <View style={styles.foot}>
             <Complaint />
             {!hasSidePanel && <BottomSheet idle={emptyFloor} />}

@@ -17,8 +17,14 @@ export function Floating({ children }: { readonly children: ReactNode }) {
   return <View style={useStyles().floating}>{children}</View>;
 }
 
+interface Props {
+  readonly children?: ReactNode;
+  /** Goes before the view's own buttons. */
+  readonly button?: ReactNode;
+}
+
 /** Along the top of the plan: `children` on the left, and the view's own buttons on the right. */
-export function ViewControls({ children }: { readonly children?: ReactNode }) {
+export function ViewControls({ children, button }: Props) {
   const styles = useStyles();
   const store = useEditorStore();
   const hasFloorBelow = useEditorValue(hasFloorBelowAtom);
@@ -27,6 +33,7 @@ export function ViewControls({ children }: { readonly children?: ReactNode }) {
     <View style={styles.controls}>
       <View style={styles.leading}>{children}</View>
       <Floating>
+        {button}
         {hasFloorBelow && (
           <IconButton
             icon={Layers}
