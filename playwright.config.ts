@@ -6,8 +6,10 @@ const port = Number(process.env.E2E_PORT ?? 4319);
 /** Has the demo scanner, and no test store. */
 export const DEMO_URL = `http://127.0.0.1:${port + 100}`;
 
+// Playwright empties test-results before each run.
 const serverOn = (on: number, flags: string) => ({
-  command: `node apps/cli/bin/floorplan.js serve --port ${on} ${flags}`,
+  command: `node apps/cli/bin/floorplan.js serve --port ${on} --data test-results/server-${on} ${flags}`,
+  env: { SIGN_IN_RATE: '1000', LOG_LEVEL: 'error', DATABASE_URL: '' },
   url: `http://127.0.0.1:${on}/health`,
 });
 

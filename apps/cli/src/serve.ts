@@ -2,10 +2,12 @@ import { BlockList, isIPv6 } from 'node:net';
 import { fileURLToPath } from 'node:url';
 import { createServer } from '@floorplan/server/server';
 import { attempt, Failure } from './failure';
+import { withSettings } from './with-settings';
 
 export interface ServeOptions {
   readonly port: number;
   readonly host: string;
+  readonly data?: string;
   readonly demoScanner?: boolean;
   readonly testStore?: boolean;
 }
@@ -18,16 +20,29 @@ function isLoopback(host: string): boolean {
 }
 
 export async function serve(options: ServeOptions): Promise<void> {
-  const { port, host, demoScanner = false, testStore = false } = options;
+  const {
+    port,
+    host,
+    data: dataFolder = 'floorplan-data',
+    demoScanner = false,
+    testStore = false,
+  } = options;
   if (testStore && !isLoopback(host)) {
     throw new Failure(
       `--test-store gives exports away, so it is refused on "${host}". Use a loopback address, or leave it out.`,
     );
   }
   const webRoot = fileURLToPath(new URL('web', import.meta.url));
-  const server = await createServer({ webRoot, demoScanner, testStore });
-  const address = await attempt(`${host}:${port}`, () => server.listen({ port, host }));
+  const server = await withSettings((settings) =>
+    createServer({ webRoot, dataFolder, settings, demoScanner, testStore, logTo: process.stderr }),
+  );
+  const address = await attempt(`${host}:${port}`, () => server.listen({ port, host })).catch(
+    async (error: unknown) => {
+      await server.close();
+      throw error;
+    },
+  );
+  for (const signal of ['SIGINT', 'SIGTERM']) process.on(signal, () => void server.close());
   console.log(`Floor Plan Creator is at ${address}`);
   if (testStore) console.log('The test store is on: purchases take no money.');
-  for (const signal of ['SIGINT', 'SIGTERM']) process.once(signal, () => void server.close());
 }

@@ -3,9 +3,8 @@ import type { Database } from './tables';
 
 const required = (column: ColumnDefinitionBuilder) => column.notNull();
 
-/** SQLite runs this outside a transaction, so each step is safe to run again after a crash. */
 async function createFirstTables({ schema }: Kysely<unknown>): Promise<void> {
-  const table = (name: string) => schema.createTable(name).ifNotExists();
+  const table = (name: string) => schema.createTable(name);
   const ownedTable = (name: string) => table(name).addColumn('user_id', 'text', required);
   const headTable = (name: string, idColumn: string) =>
     ownedTable(name)
@@ -15,7 +14,7 @@ async function createFirstTables({ schema }: Kysely<unknown>): Promise<void> {
       .addColumn('schema_version', 'integer', required)
       .addColumn('deleted_at', 'bigint');
   const index = (name: string, on: string, columns: string[]) =>
-    schema.createIndex(name).ifNotExists().on(on).columns(columns);
+    schema.createIndex(name).on(on).columns(columns);
 
   const steps = [
     ownedTable('owners')
@@ -83,6 +82,9 @@ async function createFirstTables({ schema }: Kysely<unknown>): Promise<void> {
       .addColumn('key', 'text', (column) => column.primaryKey())
       .addColumn('count', 'integer', required)
       .addColumn('ends_at', 'bigint', required),
+    table('secrets')
+      .addColumn('name', 'text', (column) => column.primaryKey())
+      .addColumn('value', 'text', required),
   ];
   for (const step of steps) await step.execute();
 }
@@ -90,9 +92,10 @@ async function createFirstTables({ schema }: Kysely<unknown>): Promise<void> {
 /** A released migration is never changed. better-auth migrates its own tables. */
 const MIGRATIONS: Record<string, Migration> = { '0001-first-tables': { up: createFirstTables } };
 
-/** Safe on several instances at once. */
 export async function migrate(db: Database): Promise<void> {
   const provider = { getMigrations: () => Promise.resolve(MIGRATIONS) };
   const { error } = await new Migrator({ db, provider }).migrateToLatest();
-  if (error) throw error as Error;
+  if (!(error instanceof Error)) return;
+  if (!/previously executed migration .* is missing/.test(error.message)) throw error;
+  throw new Error('A newer release has used this database. Run that release, or restore a backup.');
 }

@@ -96,6 +96,13 @@ export interface Tables {
   store_notices: { id: string; original_id: string; transaction_json: string };
   /** Attempts in the current period, for rate limits. */
   attempts: { key: string; count: number; ends_at: number };
+  secrets: { name: string; value: string };
+
+  // better-auth's tables, as far as they are read here.
+  user: { id: string; email: string };
+  session: { id: string; userId: string };
+  /** A reset link. Its value is the user's id. */
+  verification: { value: string };
 }
 
 export type Database = Kysely<Tables>;

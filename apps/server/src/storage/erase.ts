@@ -1,5 +1,5 @@
 import type { Surroundings } from './change';
-import { photoKey } from './photo-store';
+import { photoKey, userFolder } from './photo-store';
 
 const OWNED_TABLES = [
   'projects',
@@ -28,5 +28,6 @@ export async function eraseAccount({ db, photoStore, now }: Surroundings, userId
   });
   const photos = await db.selectFrom('photos').select('id').where('user_id', '=', userId).execute();
   for (const { id } of photos) await photoStore.remove(photoKey(userId, id));
+  await photoStore.removeFolder?.(userFolder(userId));
   await db.deleteFrom('photos').where('user_id', '=', userId).execute();
 }

@@ -65,8 +65,17 @@ function partsOf(schema: z.core.$ZodType, value: unknown): Part[] {
   return [];
 }
 
+interface Fault {
+  readonly path: PropertyKey[];
+  readonly message: string;
+}
+
 /** A failed parse would list every fault, and a long list of bad items has millions. */
-function firstFault(schema: z.core.$ZodType, value: unknown, path: PropertyKey[] = []) {
+export function firstFault(
+  schema: z.core.$ZodType,
+  value: unknown,
+  path: PropertyKey[] = [],
+): Fault {
   for (const [key, inner, part] of partsOf(schema, value)) {
     if (!z.validate(inner, part)) return firstFault(inner, part, [...path, key]);
   }
@@ -74,14 +83,17 @@ function firstFault(schema: z.core.$ZodType, value: unknown, path: PropertyKey[]
   return { path: [...path, ...(issue?.path ?? [])], message: issue?.message ?? '' };
 }
 
+export function describeFault({ path, message }: Fault, { name }: Subject): string {
+  const where = path.length > 0 ? ` at ${z.core.toDotPath(path)}` : '';
+  return `${name} is not valid${where}. ${message.replace(/\.?$/, '.')}`;
+}
+
 /** Gives the parsed value, or refuses with the first field that is wrong. */
 export function checked<Schema extends z.core.$ZodType>(
   schema: Schema,
   value: unknown,
-  { name, code }: Subject,
+  subject: Subject,
 ): z.output<Schema> {
   if (z.validate(schema, value)) return z.parse(schema, value);
-  const { path, message } = firstFault(schema, value);
-  const where = path.length > 0 ? ` at ${z.core.toDotPath(path)}` : '';
-  throw new Refusal(422, code, `${name} is not valid${where}. ${message.replace(/\.?$/, '.')}`);
+  throw new Refusal(422, subject.code, describeFault(firstFault(schema, value), subject));
 }
