@@ -1,5 +1,7 @@
+import { AREA_BASES } from '@floorplan/core/model/area-basis';
 import { Command, InvalidArgumentError, Option } from 'commander';
 import { Failure } from './failure';
+import type { MeasureOptions } from './measure';
 import { oneLine } from './print';
 import type { RenderOptions } from './render';
 import type { ServeOptions } from './serve';
@@ -10,6 +12,7 @@ const wholeNumber = (least: number, most: number) => (text: string) => {
 };
 
 const FILES = 'an outline file, or one or more RoomPlan captures of one floor';
+const BASIS = new Option('--basis <basis>', 'how the area is counted').choices(AREA_BASES);
 const program = new Command('floorplan');
 
 // Each command is loaded when it runs, so that none pays for another's libraries.
@@ -28,7 +31,8 @@ program
   .description('print the areas of a plan')
   .argument('<file...>', FILES)
   .option('--json', 'print an outline file with unrounded areas')
-  .action(async (files: string[], options: { json?: boolean }) =>
+  .addOption(BASIS)
+  .action(async (files: string[], options: MeasureOptions) =>
     (await import('./measure')).measure(files, options),
   );
 
@@ -39,6 +43,8 @@ program
   .requiredOption('-o, --output <file>', 'a .png, .jpg, .svg, .pdf or .dxf file')
   .option('--colour', 'colour the rooms')
   .addOption(new Option('--units <units>').choices(['metric', 'imperial', 'both']))
+  .addOption(BASIS)
+  .option('--statement', 'write the area statement, as a PDF, in place of the sheet')
   .option('--width <pixels>', 'width of a PNG or JPEG', wholeNumber(64, 16384), 2048)
   .action(async (files: string[], options: RenderOptions) =>
     (await import('./render')).render(files, options),

@@ -5,6 +5,7 @@ import {
   type Imported,
   type InputFile,
 } from '@floorplan/core/formats/import-files';
+import type { AreaBasis } from '@floorplan/core/model/area-basis';
 import { countingIds } from '@floorplan/core/model/ids';
 import { attempt, Failure } from './failure';
 
@@ -14,10 +15,13 @@ async function readInput(name: string): Promise<InputFile> {
   return { name, bytes: await attempt(name, () => readFile(name)) };
 }
 
-export async function readPlan(paths: readonly string[]): Promise<Imported> {
+/** `areaBasis` replaces the project's own. */
+export async function readPlan(paths: readonly string[], areaBasis?: AreaBasis): Promise<Imported> {
   const files: InputFile[] = [];
   for (const path of paths) files.push(await readInput(path));
   const imported = importFiles(files, countingIds());
   if (!imported.ok) throw new Failure(imported.refusal.message);
-  return imported;
+  if (!areaBasis) return imported;
+  const presentation = { ...imported.project.presentation, areaBasis };
+  return { ...imported, project: { ...imported.project, presentation } };
 }

@@ -1,7 +1,7 @@
 import { rename, rm, writeFile } from 'node:fs/promises';
 import { extname } from 'node:path';
 import { missingCharactersWarning } from '@floorplan/core/drawing/missing-characters';
-import { layOutSheet } from '@floorplan/core/drawing/sheet/lay-out-sheet';
+import { layOutSheet, type SheetOptions } from '@floorplan/core/drawing/sheet/lay-out-sheet';
 import type { Backup } from '@floorplan/core/formats/backup/contents';
 import type { ImageBytes } from '@floorplan/core/formats/resources';
 import {
@@ -10,6 +10,7 @@ import {
   writeSheet,
   type SheetFormat,
 } from '@floorplan/core/formats/write-sheet';
+import type { AreaBasis } from '@floorplan/core/model/area-basis';
 import { DEFAULT_BRANDING, type Presentation } from '@floorplan/core/model/presentation';
 import { publishedFloors } from '@floorplan/core/survey/published-floors';
 import { attempt, Failure } from './failure';
@@ -21,6 +22,8 @@ export interface RenderOptions {
   readonly output: string;
   readonly colour?: boolean;
   readonly units?: Presentation['units'];
+  readonly basis?: AreaBasis;
+  readonly statement?: boolean;
   readonly width: number;
 }
 
@@ -55,12 +58,34 @@ async function logoOf(backup: Backup | undefined, fileName: string): Promise<Ima
   throw new Failure(`${fileName}: The backup is damaged: its logo cannot be read.`);
 }
 
+async function drawSheet(
+  subject: SheetOptions,
+  images: ImageBytes,
+  format: SheetFormat,
+  { output, width }: RenderOptions,
+) {
+  const sheet = layOutSheet(subject);
+  if (isRaster(format) && width * pixelHeightOf(sheet, width) > MAX_PIXELS) {
+    throw new Failure(`${output}: That is over ${MAX_PIXELS / 1e6} megapixels. Lower --width.`);
+  }
+  const bytes = await writeSheet(sheet, format, width, { images, loadFonts, rasterise });
+  return { bytes, items: sheet.items };
+}
+
+async function drawStatement(subject: SheetOptions, images: ImageBytes) {
+  const { writeStatement } = await import('@floorplan/core/formats/write-statement');
+  const options = { ...subject, madeAt: Date.now() };
+  const { file, pages } = await writeStatement(options, await loadFonts(), images);
+  return { bytes: file.bytes, items: pages.flatMap((page) => page.items) };
+}
+
 export async function render(paths: readonly string[], options: RenderOptions): Promise<void> {
-  const { output, colour, units, width } = options;
+  const { output, colour, units, statement } = options;
   const format = FORMATS[extname(output).toLowerCase()];
   if (!format) throw new Failure(`${output}: The name must end in .png, .jpg, .svg, .pdf or .dxf.`);
+  if (statement && format !== 'pdf') throw new Failure(`${output}: A statement must end in .pdf.`);
 
-  const { project, warnings, backup } = await readPlan(paths);
+  const { project, warnings, backup } = await readPlan(paths, options.basis);
   if (publishedFloors(project).length === 0) {
     throw new Failure(`${paths.join(', ')}: The project has nothing drawn in it.`);
   }
@@ -71,12 +96,11 @@ export async function render(paths: readonly string[], options: RenderOptions): 
     ...(colour && { colourMode: 'colour' }),
     ...(units && { units }),
   };
-  const sheet = layOutSheet({ project: { ...project, presentation }, branding });
-  if (isRaster(format) && width * pixelHeightOf(sheet, width) > MAX_PIXELS) {
-    throw new Failure(`${output}: That is over ${MAX_PIXELS / 1e6} megapixels. Lower --width.`);
-  }
-  const bytes = await writeSheet(sheet, format, width, { images, loadFonts, rasterise });
+  const subject = { project: { ...project, presentation }, branding };
+  const { bytes, items } = statement
+    ? await drawStatement(subject, images)
+    : await drawSheet(subject, images, format, options);
   await attempt(output, () => writeWhole(output, bytes));
-  const message = missingCharactersWarning(sheet.items);
+  const message = missingCharactersWarning(items);
   printWarnings([...warnings, ...(message ? [{ code: 'missing-characters', message }] : [])]);
 }

@@ -3,7 +3,7 @@ import { publishedTitle, type Project } from '../model/project';
 import { roomName, type Room } from '../model/room';
 import { ROOM_KINDS } from '../model/room-types';
 import type { Units } from '../model/units';
-import { areaSentences } from '../survey/area-statement';
+import { areaSentences } from '../survey/area-sentences';
 import { publishedFloors } from '../survey/published-floors';
 import { sizeText } from '../survey/room-figures';
 import { roomSize } from '../survey/room-size';

@@ -103,15 +103,15 @@ class PageWriter {
   }
 }
 
-/** A vector page, with real text in an embedded subset of the font. */
+/** Vector pages, with real text in an embedded subset of the font. */
 export async function writePdf(
-  { title, width, height, items }: Sheet,
+  pages: readonly Sheet[],
   fontBytes: FontBytes,
   imageBytes: ImageBytes,
 ): Promise<Uint8Array> {
   const document = await pdf.PDFDocument.create({ updateMetadata: false });
   document.registerFontkit(fontkit);
-  document.setTitle(title);
+  document.setTitle(pages[0]?.title ?? '');
   document.setCreator('Floor Plan Creator');
 
   const features = { calt: false, liga: false, kern: false, ccmp: false, locl: false };
@@ -125,7 +125,9 @@ export async function writePdf(
   }
 
   const scale = POINTS_PER_MILLIMETRE;
-  const writer = new PageWriter(document.addPage([width * scale, height * scale]), fonts, images);
-  walk(items, { scale, offset: ORIGIN }, (item, transform) => writer.write(item, transform));
+  for (const { width, height, items } of pages) {
+    const writer = new PageWriter(document.addPage([width * scale, height * scale]), fonts, images);
+    walk(items, { scale, offset: ORIGIN }, (item, transform) => writer.write(item, transform));
+  }
   return document.save();
 }

@@ -8,7 +8,8 @@ const rowFor = (label: string, w = 4, h = 3) =>
 describe('the room schedule', () => {
   it("gives the sheet's figures as bare numbers", () => {
     expect(rowFor('Barn', 10, 12.345)).toBe(
-      `"Ground Floor","Barn","Room","12.35","10.00","123.5","40'6""","32'10""","1329",""`,
+      `"Ground Floor","Barn","Room","12.35","10.00","123.5","40'6""","32'10""","1329","",` +
+        '"Total floor area","Yes","123.5","1329","123.5","1329"',
     );
   });
 

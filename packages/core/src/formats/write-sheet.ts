@@ -39,5 +39,5 @@ export async function writeSheet(
   if (format === 'dxf') return strToU8((await import('./dxf')).writeDxf(sheet));
   const fonts = await loadFonts();
   if (format === 'svg') return strToU8((await import('./svg')).writeSvg(sheet, fonts, images));
-  return (await import('./pdf')).writePdf(sheet, fonts, images);
+  return (await import('./pdf')).writePdf([sheet], fonts, images);
 }

@@ -9,3 +9,6 @@ export const BASIS_NAMES: Readonly<Record<AreaBasis, string>> = {
   sales: 'Sales area',
   living: 'Living area',
 };
+
+/** For the middle of a sentence. */
+export const basisInWords = (basis: AreaBasis): string => BASIS_NAMES[basis].toLowerCase();

@@ -31,5 +31,13 @@ export const formatArea = (squareMetres: number, units: Units): string =>
     ? `${withThousands(toDecimals(squareMetres, 1))} m²`
     : `${withThousands(toDecimals(squareMetres * SQUARE_FEET_PER_SQUARE_METRE, 0))} ft²`;
 
+/** An area in the last place of a statement's working: hundredths of a m², or tenths of a ft². */
+export const areaInSteps = (squareMetres: number, units: Units): number =>
+  roundHalfUp(squareMetres * (units === 'metric' ? 100 : 10 * SQUARE_FEET_PER_SQUARE_METRE));
+
+/** Without the unit, which heads the column. */
+export const formatAreaSteps = (steps: number, units: Units): string =>
+  withThousands(units === 'metric' ? (steps / 100).toFixed(2) : (steps / 10).toFixed(1));
+
 /** The units to work in. A plan that shows both is measured in metres. */
 export const mainUnits = (shown: Units | 'both'): Units => (shown === 'both' ? 'metric' : shown);

@@ -1,20 +1,17 @@
-import {
-  differenceOf,
-  intersectionOf,
-  regionArea,
-  unionOf,
-  type Region,
-} from '../geometry/clipping';
-import { clockwise } from '../geometry/polygon';
+import { differenceOf, regionArea } from '../geometry/clipping';
 import { sumOf } from '../geometry/scalar';
 import { cachedByIdentity } from '../identity-cache';
 import { overlapOf } from '../model/faults';
 import type { Floor } from '../model/floor';
-import type { MarkedArea } from '../model/parts';
-import { outlineOf, roomArea, standingOf, type Room } from '../model/room';
-import { envelopeOf } from '../walls/envelope';
+import { outlineOf, roomArea } from '../model/room';
+import { addedBays, insideOf, isOfHouse, marked, ownRooms, within } from './area-regions';
 
+/** The total floor area, and what it is made of. */
 export interface FloorAreas {
+  readonly rooms: number;
+  readonly claimedTwice: number;
+  readonly bays: number;
+  readonly excluded: number;
   /** Rooms and bays, less excluded areas, with each piece of floor counted once. */
   readonly total: number;
   /** The part of the total that has low headroom. */
@@ -23,51 +20,30 @@ export interface FloorAreas {
   readonly isApart: boolean;
 }
 
-const isOfHouse = (room: Room): boolean => ['indoor', 'annexe'].includes(standingOf(room));
-
-function countedRooms({ rooms }: Floor): Room[] {
-  return rooms.filter(rooms.some(isOfHouse) ? isOfHouse : (r) => standingOf(r) === 'detached');
-}
-
-const marked = (floor: Floor, kind: MarkedArea['kind']): Region =>
-  floor.markedAreas.filter((mark) => mark.kind === kind).map(({ polygon }) => clockwise(polygon));
-
-const areaWithin = (marks: Region, region: Region): number =>
-  marks.length > 0 ? regionArea(intersectionOf(marks, region)) : 0;
-
-/** The part of the marked bays that no room holds already. */
-function addedBays(floor: Floor): Region {
-  const bays = marked(floor, 'bay');
-  return bays.length > 0 ? differenceOf(bays, floor.rooms.map(outlineOf)) : [];
-}
-
 export const floorAreas = cachedByIdentity((floor: Floor): FloorAreas => {
-  const rooms = countedRooms(floor);
+  const own = ownRooms(floor);
   let claimedTwice = 0;
-  for (const [index, room] of rooms.entries()) {
-    claimedTwice += sumOf(rooms.slice(0, index), (other) => overlapOf(room, other));
+  for (const [index, room] of own.entries()) {
+    claimedTwice += sumOf(own.slice(0, index), (other) => overlapOf(room, other));
   }
-  const bays = addedBays(floor);
-  const counted = [...rooms.map(outlineOf), ...bays];
-  const [excluded, low] = [marked(floor, 'excluded'), marked(floor, 'low-headroom')];
-  const gross = sumOf(rooms, roomArea) - claimedTwice + regionArea(bays);
+  const added = addedBays(floor);
+  const counted = [...own.map(outlineOf), ...added];
+  const [voids, low] = [marked(floor, 'excluded'), marked(floor, 'low-headroom')];
+  const [rooms, bays] = [sumOf(own, roomArea), regionArea(added)];
+  const excluded = regionArea(within(voids, counted));
   return {
-    total: Math.max(0, gross - areaWithin(excluded, counted)),
-    lowHeadroom: low.length > 0 ? areaWithin(differenceOf(low, excluded), counted) : 0,
-    isApart: rooms.length > 0 && !rooms.some(isOfHouse),
+    rooms,
+    claimedTwice,
+    bays,
+    excluded,
+    total: Math.max(0, rooms - claimedTwice + bays - excluded),
+    lowHeadroom: low.length > 0 ? regionArea(within(differenceOf(low, voids), counted)) : 0,
+    isApart: own.length > 0 && !own.some(isOfHouse),
   };
 });
 
 /** To the inner faces of the outside walls, so with partitions and chimney breasts. */
 export const grossInternalArea = cachedByIdentity((floor: Floor): number => {
-  const inside = unionOf([...envelopeOf(floor, countedRooms(floor)), ...addedBays(floor)]);
-  return Math.max(0, regionArea(inside) - areaWithin(marked(floor, 'excluded'), inside));
-});
-
-/** The calculated total, or the user's override of it. */
-export const floorTotal = (floor: Floor): number =>
-  floor.totalAreaOverride ?? floorAreas(floor).total;
-
-export const projectAreas = (floors: readonly Floor[]) => ({
-  total: sumOf(floors, (floor) => (floorAreas(floor).isApart ? 0 : floorTotal(floor))),
+  const inside = insideOf(floor);
+  return Math.max(0, regionArea(inside) - regionArea(within(marked(floor, 'excluded'), inside)));
 });

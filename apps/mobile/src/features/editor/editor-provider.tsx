@@ -1,3 +1,4 @@
+import type { AreaBasis } from '@floorplan/core/model/area-basis';
 import type { Floor } from '@floorplan/core/model/floor';
 import type { Units } from '@floorplan/core/model/units';
 import { atom, createStore } from 'jotai';
@@ -14,13 +15,15 @@ interface Props {
   /** The project's floors, for the ghost of the one below. */
   readonly floors?: readonly Floor[];
   readonly units: Units;
+  /** The total floor area when absent. */
+  readonly basis?: AreaBasis;
   /** The tools and panels on offer. All of them when absent. */
   readonly catalogue?: Catalogue;
   readonly onChange: (floor: Floor) => void;
 }
 
-const followAtom = atom(null, (_, set, { floor, floors = [], ...host }: Props) => {
-  set(hostAtom, { ...host, floors, catalogue: host.catalogue ?? CATALOGUE });
+const followAtom = atom(null, (_, set, { floor, floors = [], basis = 'total', ...host }: Props) => {
+  set(hostAtom, { ...host, floors, basis, catalogue: host.catalogue ?? CATALOGUE });
   set(openFloorAtom, floor);
 });
 

@@ -2,6 +2,7 @@ import { carryStairs } from '@floorplan/core/edits/carry-stairs';
 import { replaceById } from '@floorplan/core/edits/replace';
 import type { Floor } from '@floorplan/core/model/floor';
 import type { Id } from '@floorplan/core/model/ids';
+import { basisOf } from '@floorplan/core/model/presentation';
 import type { Project } from '@floorplan/core/model/project';
 import { mainUnits } from '@floorplan/core/model/units';
 import { memo, useMemo } from 'react';
@@ -68,6 +69,7 @@ function FloorEditor({ project, route, navigation }: ScreenProps<'Editor'> & { p
       floors={floors}
       catalogue={WITH_PHOTOS}
       units={mainUnits(project.presentation.units)}
+      basis={basisOf(project.presentation)}
       onChange={(edited) => saveEdited(project.id, edited)}
     >
       <Parts projectId={project.id} floorId={floor.id} />

@@ -3,9 +3,10 @@ import { copyFloor, moveFloor } from '@floorplan/core/edits/floors';
 import { replaceById, withoutId } from '@floorplan/core/edits/replace';
 import type { Floor } from '@floorplan/core/model/floor';
 import type { Id } from '@floorplan/core/model/ids';
+import { basisOf } from '@floorplan/core/model/presentation';
 import type { Project } from '@floorplan/core/model/project';
 import { formatArea, mainUnits } from '@floorplan/core/model/units';
-import { floorAreas, floorTotal } from '@floorplan/core/survey/areas';
+import { floorFigure } from '@floorplan/core/survey/area-bases';
 import ArrowDown from 'lucide-react-native/icons/arrow-down';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
 import Copy from 'lucide-react-native/icons/copy';
@@ -58,6 +59,7 @@ function listChanges({ id, floors }: Project, floor: Floor): MenuItem[] {
 
 export const FloorRow = memo(function FloorRow({ project, floor, onOpen }: Props) {
   const [isRenaming, setIsRenaming] = useState(false);
+  const { area, apart, isEdited } = floorFigure(floor, basisOf(project.presentation));
   const rename = {
     label: 'Rename or change level',
     icon: Pencil,
@@ -69,9 +71,9 @@ export const FloorRow = memo(function FloorRow({ project, floor, onOpen }: Props
         leading={<Miniature path={miniatureOf(floor)} />}
         title={floor.name}
         detail={`Level ${floor.level} · ${countOf(floor.rooms.length, 'room')}`}
-        footnote={floorAreas(floor).isApart ? 'Not counted in the total' : undefined}
-        figure={formatArea(floorTotal(floor), mainUnits(project.presentation.units))}
-        figureNote={floor.totalAreaOverride === null ? undefined : 'Edited'}
+        footnote={apart ? 'Not counted in the total' : undefined}
+        figure={formatArea(area, mainUnits(project.presentation.units))}
+        figureNote={isEdited ? 'Edited' : undefined}
         onPress={() => onOpen(floor.id)}
         trailing={
           <MoreButton subject={floor.name} items={[rename, ...listChanges(project, floor)]} />

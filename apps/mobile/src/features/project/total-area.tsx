@@ -1,26 +1,28 @@
+import { BASIS_NAMES } from '@floorplan/core/model/area-basis';
+import { basisOf } from '@floorplan/core/model/presentation';
 import type { Project } from '@floorplan/core/model/project';
 import { formatArea, mainUnits } from '@floorplan/core/model/units';
-import { projectAreas } from '@floorplan/core/survey/areas';
+import { propertyFigure } from '@floorplan/core/survey/area-bases';
 import { StyleSheet, View } from 'react-native';
 import { Text } from '../../ui/text';
 import { GUTTER, SPACE } from '../../ui/theme';
 
 /** The figure that the whole job is for, in both systems of units. */
 export function TotalArea({ project }: { readonly project: Project }) {
-  const { total } = projectAreas(project.floors);
+  const basis = basisOf(project.presentation);
+  const { area, isEdited } = propertyFigure(project.floors, basis);
   const units = mainUnits(project.presentation.units);
-  const isEdited = project.floors.some((floor) => floor.totalAreaOverride !== null);
   return (
     <View accessible style={styles.block}>
       <Text variant="overline" tone="muted">
-        Total floor area
+        {BASIS_NAMES[basis]}
       </Text>
       <View style={styles.figures}>
         <Text variant="display" figures>
-          {formatArea(total, units)}
+          {formatArea(area, units)}
         </Text>
         <Text tone="muted" figures>
-          {formatArea(total, units === 'metric' ? 'imperial' : 'metric')}
+          {formatArea(area, units === 'metric' ? 'imperial' : 'metric')}
         </Text>
       </View>
       {isEdited && (

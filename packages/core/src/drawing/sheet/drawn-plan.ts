@@ -55,7 +55,8 @@ const MOST_REMEMBERED = 8;
 
 /** Remembers a floor's last few drawings, so that typing a title or moving one floor redraws none. */
 export function drawPlan(source: SheetFloor, scale: number, presentation: Presentation): DrawnPlan {
-  const { titleText, placements, placedOn, north, showTotal, ...drawnWith } = presentation;
+  const { titleText, placements, placedOn, north, showTotal, areaBasis, ...drawnWith } =
+    presentation;
   const key = JSON.stringify([scale, drawnWith]);
   const recent = recentPlans(source.floor);
   const plan = recent.get(key) ?? drawAfresh(source, scale, presentation);

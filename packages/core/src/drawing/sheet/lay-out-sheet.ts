@@ -4,9 +4,9 @@ import { cachedByIdentity } from '../../identity-cache';
 import type { Floor } from '../../model/floor';
 import type { Id } from '../../model/ids';
 import { plainText } from '../../model/plain-text';
-import type { Branding } from '../../model/presentation';
+import { basisOf, type Branding } from '../../model/presentation';
 import { publishedTitle, type Project } from '../../model/project';
-import { areaSentences, lowHeadroomLimit } from '../../survey/area-statement';
+import { areaSentences, lowHeadroomLimit } from '../../survey/area-sentences';
 import type { DisplayItem, Sheet } from '../display-list';
 import { isStairWell } from '../symbols/parts';
 import { setBlock } from '../text-block';
@@ -60,7 +60,7 @@ function keyTo(floors: readonly SheetFloor[], { presentation }: Project): KeyEnt
     floors.some(({ floor }) =>
       floor.markedAreas.some((area) => area.kind === kind && !isStairWell(area, floor)),
     );
-  const height = lowHeadroomLimit(presentation.units);
+  const height = lowHeadroomLimit(presentation.units, basisOf(presentation));
   return [
     ...(has('low-headroom')
       ? [{ symbol: 'hatch', text: `Headroom under ${height}` } as const]

@@ -8,12 +8,17 @@ export interface Page {
 
 export const MARGIN = 10;
 
-const PAPER = { auto: [210, 297], a4: [210, 297], a3: [297, 420], letter: [215.9, 279.4] } as const;
+export const PAPER_SIZES = {
+  auto: [210, 297],
+  a4: [210, 297],
+  a3: [297, 420],
+  letter: [215.9, 279.4],
+} as const;
 const MOST_DOUBLINGS = 10;
 
 /** Each size that the page may grow to, smallest first, in every orientation that is allowed. */
 export function pageSizes({ pageSize, orientation }: Presentation, aspect?: number): Page[][] {
-  let [short, long]: [number, number] = [...PAPER[pageSize]];
+  let [short, long]: [number, number] = [...PAPER_SIZES[pageSize]];
   return Array.from({ length: MOST_DOUBLINGS + 1 }, () => {
     const portrait = { width: short, height: long };
     const landscape = { width: long, height: short };

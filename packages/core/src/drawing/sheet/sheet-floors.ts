@@ -1,9 +1,11 @@
 import type { Bounds } from '../../geometry/bounds';
 import type { Polygon } from '../../geometry/polygon';
+import { basisInWords } from '../../model/area-basis';
 import type { Floor } from '../../model/floor';
 import { plainText } from '../../model/plain-text';
+import { basisOf } from '../../model/presentation';
 import type { Project } from '../../model/project';
-import { statedArea } from '../../survey/area-statement';
+import { floorFigure } from '../../survey/area-bases';
 import { isOutbuilding, publishedFloors } from '../../survey/published-floors';
 import { areaText } from '../../survey/room-figures';
 import { derivedWalls } from '../../walls/solid';
@@ -33,11 +35,17 @@ const WIDEST_CAPTION = 60;
 
 function captionOf(floor: Floor, isApart: boolean, project: Project): TextBlock {
   const { showTotal, units } = project.presentation;
-  const area = showTotal ? statedArea(floor, project) : 0;
+  const basis = basisOf(project.presentation);
+  const figure = showTotal ? floorFigure(floor, basis) : undefined;
+  const isUncounted = figure?.apart !== undefined && figure.apart !== 'outbuildings';
+  const notes = [
+    ...(isApart ? ['Not in its real position'] : []),
+    ...(isUncounted ? [`Not in the ${basisInWords(basis)}`] : []),
+  ];
   return blockOf([
     ...wrap(plainText(floor.name), typeAt(11, 'bold'), WIDEST_CAPTION),
-    ...(area > 0 ? [{ ...typeAt(8.5), text: areaText(area, units) }] : []),
-    ...(isApart ? [{ ...typeAt(7, 'regular', QUIET_INK), text: 'Not in its real position' }] : []),
+    ...(figure?.area ? [{ ...typeAt(8.5), text: areaText(figure.area, units) }] : []),
+    ...notes.map((text) => ({ ...typeAt(7, 'regular', QUIET_INK), text })),
   ]);
 }
 

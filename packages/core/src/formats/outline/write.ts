@@ -7,6 +7,7 @@ import { footprintOf } from '../../model/parts';
 import { outlineOf, roomArea, type Room } from '../../model/room';
 import type { Opening } from '../../model/wall';
 import { spanOf, wallsOf, type WallView } from '../../model/wall-views';
+import { areaToOuterFaces, floorFigure } from '../../survey/area-bases';
 import { floorAreas, grossInternalArea } from '../../survey/areas';
 
 const pairOf = ({ x, y }: Point): [number, number] => [x, y];
@@ -51,6 +52,9 @@ export function writeOutlineFile(floors: readonly Floor[]) {
       name: floor.name,
       total: floorAreas(floor).total,
       gia: grossInternalArea(floor),
+      sales: floorFigure(floor, 'sales').calculated,
+      outer: areaToOuterFaces(floor),
+      living: floorFigure(floor, 'living').calculated,
       rooms: floor.rooms.map((room) => writeRoom(floor, room)),
       openings: wallsOf(floor).flatMap((view) => writeOpenings(floor, view)),
       stairs: floor.stairs.map((stairs) => ({ outline: ringOf(footprintOf(stairs)) })),

@@ -7,7 +7,7 @@ import {
 import type { Refused } from '@floorplan/core/edits/result';
 import type { Id } from '@floorplan/core/model/ids';
 import { formatArea } from '@floorplan/core/model/units';
-import { floorTotal } from '@floorplan/core/survey/areas';
+import { floorFigure } from '@floorplan/core/survey/area-bases';
 import { useNavigation } from '@react-navigation/native';
 import Check from 'lucide-react-native/icons/check';
 import Copy from 'lucide-react-native/icons/copy';
@@ -33,7 +33,7 @@ interface Props {
 
 export function FloorSwitcher({ projectId, onClose }: Props) {
   const navigation = useNavigation<ScreenProps<'Editor'>['navigation']>();
-  const { floors, units } = useEditorValue(hostAtom);
+  const { floors, units, basis } = useEditorValue(hostAtom);
   const present = useEditorValue(floorAtom);
   const [refusal, setRefusal] = useState<string>();
   const suggestions = suggestedFloors(floors);
@@ -63,8 +63,8 @@ export function FloorSwitcher({ projectId, onClose }: Props) {
               {floor.id === present.id && <Icon icon={Check} tone="accent" />}
             </View>
           }
-          figure={formatArea(floorTotal(floor), units)}
-          figureNote={floor.totalAreaOverride === null ? undefined : 'Edited'}
+          figure={formatArea(floorFigure(floor, basis).area, units)}
+          figureNote={floorFigure(floor, basis).isEdited ? 'Edited' : undefined}
           onPress={() => open(floor.id)}
         />
       ))}

@@ -1,30 +1,42 @@
 import { overrideTotal } from '@floorplan/core/edits/override-total';
+import { basisInWords, type AreaBasis } from '@floorplan/core/model/area-basis';
 import { readArea } from '@floorplan/core/model/typed-length';
 import { formatArea } from '@floorplan/core/model/units';
-import { floorTotal } from '@floorplan/core/survey/areas';
+import { basisOfOverride, floorFigure } from '@floorplan/core/survey/area-bases';
 import { atom } from 'jotai';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { Button } from '../../../ui/button';
 import { Dialog } from '../../../ui/dialog';
+import { Notice } from '../../../ui/notice';
 import { Text } from '../../../ui/text';
 import { TextField } from '../../../ui/text-field';
 import { SPACE } from '../../../ui/theme';
 import { Touchable } from '../../../ui/touchable';
 import { commitAtom } from '../state/actions';
-import { floorAtom, unitsAtom } from '../state/atoms';
+import { basisAtom, floorAtom, unitsAtom } from '../state/atoms';
 import { useEditorStore, useEditorValue } from '../state/store';
 import { useEditor } from '../state/use-editor';
 import { Floating } from '../surface/view-controls';
 
-const totalAtom = atom((get) => formatArea(floorTotal(get(floorAtom)), get(unitsAtom)));
-const isEditedAtom = atom((get) => get(floorAtom).totalAreaOverride !== null);
+const CAPTIONS: Record<AreaBasis, string> = {
+  total: 'Total',
+  gia: 'GIA',
+  sales: 'Sales',
+  living: 'Living',
+};
+
+const figureAtom = atom((get) => floorFigure(get(floorAtom), get(basisAtom)));
+const totalAtom = atom((get) => formatArea(get(figureAtom).area, get(unitsAtom)));
+const isEditedAtom = atom((get) => get(figureAtom).isEdited);
 
 function OverrideDialog({ onClose }: { readonly onClose: () => void }) {
   const { floor, units, commit } = useEditor();
   const [text, setText] = useState('');
   const [error, setError] = useState<string>();
-  const calculated = formatArea(floorTotal({ ...floor, totalAreaOverride: null }), units);
+  const basis = useEditorValue(basisAtom);
+  const { calculated, isEdited } = useEditorValue(figureAtom);
+  const unused = isEdited ? null : floor.totalAreaOverride;
 
   const save = () => {
     const reading = readArea(text, units);
@@ -32,7 +44,7 @@ function OverrideDialog({ onClose }: { readonly onClose: () => void }) {
       setError(reading.reason);
       return;
     }
-    const result = overrideTotal(floor, reading.value);
+    const result = overrideTotal(floor, reading.value, { basis, calculated });
     if (!result.ok) {
       setError(result.refusal.message);
       return;
@@ -49,7 +61,7 @@ function OverrideDialog({ onClose }: { readonly onClose: () => void }) {
     >
       <TextField
         label={`Total in ${units === 'metric' ? 'm²' : 'ft²'}`}
-        hint={`The plan adds up to ${calculated}. A figure typed here is used in its place until you reset it.`}
+        hint={`The plan adds up to ${formatArea(calculated, units)}. A figure typed here is used in its place, as the ${basisInWords(basis)} only, until you reset it.`}
         error={error}
         value={text}
         autoFocus
@@ -60,6 +72,12 @@ function OverrideDialog({ onClose }: { readonly onClose: () => void }) {
         }}
         onSubmitEditing={save}
       />
+      {unused !== null && (
+        <Notice
+          tone="info"
+          message={`${formatArea(unused, units)} was typed as the ${basisInWords(basisOfOverride(floor))}, so it is not used here. Saving replaces it.`}
+        />
+      )}
     </Dialog>
   );
 }
@@ -68,6 +86,7 @@ export function FloorTotal() {
   const store = useEditorStore();
   const total = useEditorValue(totalAtom);
   const isEdited = useEditorValue(isEditedAtom);
+  const basis = useEditorValue(basisAtom);
   const [isOpen, setIsOpen] = useState(false);
   const reset = () => store.set(commitAtom, overrideTotal(store.get(floorAtom), null));
   return (
@@ -78,7 +97,7 @@ export function FloorTotal() {
         style={styles.total}
       >
         <Text variant="caption" tone={isEdited ? 'caution' : 'muted'} maxFontSizeMultiplier={1.3}>
-          {isEdited ? 'Edited' : 'Total'}
+          {isEdited ? 'Edited' : CAPTIONS[basis]}
         </Text>
         <Text variant="strong" figures maxFontSizeMultiplier={1.3}>
           {total}

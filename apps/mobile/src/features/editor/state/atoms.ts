@@ -1,6 +1,7 @@
 import { startHistory, type History } from '@floorplan/core/edits/history';
 import type { EditResult } from '@floorplan/core/edits/result';
 import { leastBy } from '@floorplan/core/geometry/scalar';
+import type { AreaBasis } from '@floorplan/core/model/area-basis';
 import { createFloor, type Floor } from '@floorplan/core/model/floor';
 import type { Target } from '@floorplan/core/model/target';
 import { shapeOfTarget } from '@floorplan/core/model/target-shape';
@@ -13,6 +14,7 @@ import type { Catalogue, ToolEntry } from '../catalogue.types';
 /** What the screen that holds the editor gives it. */
 export interface Host {
   readonly units: Units;
+  readonly basis: AreaBasis;
   readonly floors: readonly Floor[];
   readonly catalogue: Catalogue;
   readonly onChange: (floor: Floor) => void;
@@ -20,11 +22,13 @@ export interface Host {
 
 export const hostAtom = atom<Host>({
   units: 'metric',
+  basis: 'total',
   floors: [],
   catalogue: { tools: [], sections: [] },
   onChange: () => undefined,
 });
 export const unitsAtom = atom((get) => get(hostAtom).units);
+export const basisAtom = atom((get) => get(hostAtom).basis);
 export const catalogueAtom = atom((get) => get(hostAtom).catalogue);
 
 export const historyAtom = atom<History>(startHistory(createFloor('none', '', 0)));
