@@ -17,6 +17,7 @@ const listingOf = async (surroundings: Surroundings, userId: string): Promise<Li
   branding: await brandingOf(surroundings.db, userId),
   ledgerTag: await ledgerTagOf(surroundings, userId),
   wantedPhotos: await wantedPhotos(surroundings.db, userId),
+  now: surroundings.now(),
 });
 
 /** The database must be migrated. A call that is refused rejects with a `Refusal`. */
