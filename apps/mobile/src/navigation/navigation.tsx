@@ -1,27 +1,30 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import { AccountScreen } from '../features/account/account-screen';
-import { AreasScreen } from '../features/areas/areas-screen';
-import { BrandingScreen } from '../features/branding/branding-screen';
-import { CheckScreen } from '../features/check/check-screen';
-import { DetailsScreen, NewProjectScreen } from '../features/details/details-screen';
 import { EditorScreen } from '../features/editor/editor-screen';
-import { ExportScreen } from '../features/export/export-screen';
-import { LaserScreen } from '../features/laser/laser-screen';
-import { PhotoScreen } from '../features/photos/photo-screen';
-import { PhotosScreen } from '../features/photos/photos-screen';
-import { PresentationScreen } from '../features/presentation/presentation-screen';
 import { ProjectScreen } from '../features/project/project-screen';
 import { ProjectsScreen } from '../features/projects/projects-screen';
-import { ScanScreen } from '../features/scan/scan-screen';
-import { SettingsScreen } from '../features/settings/settings-screen';
-import { TutorialScreen } from '../features/tutorial/tutorial-screen';
+import { later, useLoadSoon } from '../later/load';
 import { useColours, useIsDark } from '../ui/theme';
 import { linking } from './linking';
 import type { Routes, TabRoutes } from './routes';
 import { withBoundary } from './screen-boundary';
 import { TabBar } from './tab-bar';
+
+const AccountScreen = later('AccountScreen');
+const AreasScreen = later('AreasScreen');
+const BrandingScreen = later('BrandingScreen');
+const CheckScreen = later('CheckScreen');
+const DetailsScreen = later('DetailsScreen');
+const ExportScreen = later('ExportScreen');
+const LaserScreen = later('LaserScreen');
+const NewProjectScreen = later('NewProjectScreen');
+const PhotoScreen = later('PhotoScreen');
+const PhotosScreen = later('PhotosScreen');
+const PresentationScreen = later('PresentationScreen');
+const ScanScreen = later('ScanScreen');
+const SettingsScreen = later('SettingsScreen');
+const TutorialScreen = later('TutorialScreen');
 
 const Stack = createNativeStackNavigator<Routes>();
 const Tab = createBottomTabNavigator<TabRoutes>();
@@ -47,6 +50,7 @@ function Tabs() {
 export function Navigation() {
   const colors = { ...DefaultTheme.colors, background: useColours().paper };
   const theme = { ...DefaultTheme, dark: useIsDark(), colors };
+  useLoadSoon();
   return (
     <NavigationContainer linking={linking} theme={theme} documentTitle={DOCUMENT_TITLE}>
       <Stack.Navigator screenLayout={withBoundary} screenOptions={OWN_HEADERS}>

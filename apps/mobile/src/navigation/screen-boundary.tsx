@@ -1,5 +1,5 @@
-import { useNavigation } from '@react-navigation/native';
-import type { ReactElement } from 'react';
+import { useIsFocused, useNavigation } from '@react-navigation/native';
+import { useState, type ReactElement } from 'react';
 import { ErrorBoundary, type FallbackProps } from 'react-error-boundary';
 import { Button } from '../ui/button';
 import { EmptyState } from '../ui/empty-state';
@@ -18,7 +18,17 @@ function Failed({ error, resetErrorBoundary }: FallbackProps) {
   );
 }
 
+/** An address stacks the screens that lead to it. They are built when Back first reaches them. */
+function OnceSeen({ children }: { readonly children: ReactElement }) {
+  const isFocused = useIsFocused();
+  const [hasBeenSeen, setHasBeenSeen] = useState(isFocused);
+  if (isFocused && !hasBeenSeen) setHasBeenSeen(true);
+  return hasBeenSeen && children;
+}
+
 /** A navigator's `screenLayout`: a screen that throws takes no other with it. */
 export const withBoundary = ({ children }: { readonly children: ReactElement }) => (
-  <ErrorBoundary FallbackComponent={Failed}>{children}</ErrorBoundary>
+  <ErrorBoundary FallbackComponent={Failed}>
+    <OnceSeen>{children}</OnceSeen>
+  </ErrorBoundary>
 );

@@ -3,6 +3,7 @@ import Archive from 'lucide-react-native/icons/archive';
 import { useState } from 'react';
 import { damagedFloorsOf } from '../../db/damaged-floors';
 import { loadWholeProject } from '../../db/whole-project';
+import { loadLater } from '../../later/load';
 import { shareFile } from '../../platform/share-file';
 import { ListRow } from '../../ui/list-row';
 import { showError } from '../../ui/toast';
@@ -10,7 +11,7 @@ import { countOf } from '../projects/summary-words';
 
 /** A backup is free, so it does not go out by way of the exports. */
 async function backUp(project: Project): Promise<void> {
-  const { writeBackup } = await import('@floorplan/core/formats/backup/write');
+  const { writeBackup } = await loadLater();
   const written = writeBackup(await loadWholeProject(project));
   if (!written.ok) throw new Error(written.refusal.message);
   await shareFile(written.file);

@@ -2,10 +2,12 @@ import { addFloor, suggestedFloors } from '@floorplan/core/edits/floors';
 import type { Id } from '@floorplan/core/model/ids';
 import type { Project } from '@floorplan/core/model/project';
 import { saveFloors } from '../../db/projects';
+import { later } from '../../later/load';
 import { newId } from '../../platform/new-id';
 import { Chips } from '../../ui/chips';
 import { showError } from '../../ui/toast';
-import { FloorDialog } from './floor-dialog';
+
+const FloorDialog = later('FloorDialog');
 
 interface Props {
   readonly project: Project;

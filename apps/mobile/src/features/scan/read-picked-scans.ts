@@ -2,7 +2,6 @@ import { readScanFiles, refuseIfTooLarge } from '@floorplan/core/formats/import-
 import { newId } from '../../platform/new-id';
 import type { PickedFile } from '../../platform/pick-files';
 
-/** Load this with `import()`: it brings every reader with it. */
 export async function readPickedScans(picked: readonly PickedFile[]) {
   const tooLarge = picked.map(({ name, size }) => refuseIfTooLarge(name, size)).find(Boolean);
   if (tooLarge) return tooLarge;

@@ -4,6 +4,7 @@ import ScanIcon from 'lucide-react-native/icons/scan';
 import { useState } from 'react';
 import { View } from 'react-native';
 import { currentScanDraft, saveScanDraft, useScanDraft, type FloorPlace } from '../../db/scans';
+import { loadLater } from '../../later/load';
 import type { Routes } from '../../navigation/routes';
 import { pickFiles } from '../../platform/pick-files';
 import { Button } from '../../ui/button';
@@ -22,7 +23,7 @@ export function useOpenScan({ projectId, floorId }: FloorPlace): () => void {
 async function draftFromFiles(place: FloorPlace): Promise<boolean> {
   const picked = await pickFiles({ multiple: true });
   if (picked.length === 0) return false;
-  const { readPickedScans } = await import('./read-picked-scans');
+  const { readPickedScans } = await loadLater();
   const read = await readPickedScans(picked);
   if (!read.ok) throw new Error(read.refusal.message);
   saveScanDraft(place, [{ rooms: read.captures }, ...currentScanDraft(place)]);

@@ -1,11 +1,8 @@
-import { lazy, Suspense } from 'react';
 import type { ScreenProps } from '../../navigation/routes';
 import { Button } from '../../ui/button';
 import { EmptyState } from '../../ui/empty-state';
-import { Progress } from '../../ui/progress';
 import { ProjectGate } from '../project/project-gate';
-
-const ScanFlow = lazy(async () => ({ default: (await import('./scan-flow')).ScanFlow }));
+import { ScanFlow } from './scan-flow';
 
 export function ScanScreen({ route: { params }, navigation }: ScreenProps<'Scan'>) {
   const leave = () => navigation.goBack();
@@ -14,9 +11,7 @@ export function ScanScreen({ route: { params }, navigation }: ScreenProps<'Scan'
       {(project) => {
         const floor = project.floors.find(({ id }) => id === params.floorId);
         return floor ? (
-          <Suspense fallback={<Progress label="Opening the scanner" />}>
-            <ScanFlow project={project} floor={floor} onLeave={leave} />
-          </Suspense>
+          <ScanFlow project={project} floor={floor} onLeave={leave} />
         ) : (
           <EmptyState title="Floor not found" message="It has been deleted from this project.">
             <Button label="Back to the project" onPress={leave} />

@@ -1,0 +1,19 @@
+// Whatever is not on the way from launch to a floor. It loads as one piece, since Metro moves
+// anything that two pieces share into the first load.
+export { writeBackup } from '@floorplan/core/formats/backup/write';
+export { importFiles, refuseIfTooLarge } from '@floorplan/core/formats/import-files';
+export { AccountScreen } from '../features/account/account-screen';
+export { AreasScreen } from '../features/areas/areas-screen';
+export { BrandingScreen } from '../features/branding/branding-screen';
+export { CheckScreen } from '../features/check/check-screen';
+export { DetailsScreen, NewProjectScreen } from '../features/details/details-screen';
+export { ExportScreen } from '../features/export/export-screen';
+export { LaserScreen } from '../features/laser/laser-screen';
+export { PhotoScreen } from '../features/photos/photo-screen';
+export { PhotosScreen } from '../features/photos/photos-screen';
+export { PresentationScreen } from '../features/presentation/presentation-screen';
+export { FloorDialog } from '../features/project/floor-dialog';
+export { readPickedScans } from '../features/scan/read-picked-scans';
+export { ScanScreen } from '../features/scan/scan-screen';
+export { SettingsScreen } from '../features/settings/settings-screen';
+export { TutorialScreen } from '../features/tutorial/tutorial-screen';
