@@ -7,7 +7,7 @@ import { withSettings } from './with-settings';
 export interface ServeOptions {
   readonly port: number;
   readonly host: string;
-  readonly data?: string;
+  readonly data: string;
   readonly demoScanner?: boolean;
   readonly testStore?: boolean;
 }
@@ -20,13 +20,7 @@ function isLoopback(host: string): boolean {
 }
 
 export async function serve(options: ServeOptions): Promise<void> {
-  const {
-    port,
-    host,
-    data: dataFolder = 'floorplan-data',
-    demoScanner = false,
-    testStore = false,
-  } = options;
+  const { port, host, data: dataFolder, demoScanner = false, testStore = false } = options;
   if (testStore && !isLoopback(host)) {
     throw new Failure(
       `--test-store gives exports away, so it is refused on "${host}". Use a loopback address, or leave it out.`,

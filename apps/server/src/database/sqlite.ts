@@ -1,4 +1,4 @@
-import { mkdirSync } from 'node:fs';
+import { mkdirSync, statSync } from 'node:fs';
 import { join } from 'node:path';
 import Sqlite from 'better-sqlite3';
 import { Kysely, SqliteDialect } from 'kysely';
@@ -11,6 +11,9 @@ export const overSqlite = (handle: Sqlite.Database): Database =>
   new Kysely({ dialect: new SqliteDialect({ database: handle }) });
 
 export function connectToSqlite(folder: string): Connection {
+  if (statSync(folder, { throwIfNoEntry: false })?.isFile()) {
+    throw new Error('That is a file, not a folder.');
+  }
   mkdirSync(folder, { recursive: true, mode: 0o700 });
   const handle = new Sqlite(sqliteFileIn(folder));
   handle.pragma('journal_mode = WAL');
