@@ -2,12 +2,13 @@ import { once } from 'node:events';
 import type { AddressInfo } from 'node:net';
 import { buffer } from 'node:stream/consumers';
 import PostalMime, { type Email } from 'postal-mime';
-import { SMTPServer } from 'smtp-server';
+import { SMTPServer, type SMTPServerOptions } from 'smtp-server';
 
 /** A real SMTP server on loopback, which keeps what it is sent. */
-export async function openInbox(port = 0) {
+export async function openInbox(options?: SMTPServerOptions) {
   const mails: Email[] = [];
   const smtp = new SMTPServer({
+    ...options,
     disabledCommands: ['STARTTLS', 'AUTH'],
     disableReverseLookup: true,
     async onData(stream, _session, accept) {
@@ -15,7 +16,7 @@ export async function openInbox(port = 0) {
       accept();
     },
   });
-  await once(smtp.listen(port, '127.0.0.1'), 'listening');
+  await once(smtp.listen(0, '127.0.0.1'), 'listening');
   return {
     url: `smtp://127.0.0.1:${(smtp.server.address() as AddressInfo).port}`,
     /** The link in each mail to this address, oldest first. */
