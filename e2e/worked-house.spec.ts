@@ -2,11 +2,13 @@ import { importFiles } from '@floorplan/core/formats/import-files';
 import { writeOutlineFile } from '@floorplan/core/formats/outline/write';
 import { countingIds } from '@floorplan/core/model/ids';
 import { corpusFiles } from '@floorplan/core/testing/corpus';
+import { KNOWN_AREAS } from '@floorplan/core/testing/worked-house';
 import type { Page } from '@playwright/test';
 import { openEditor, type Editor } from './support/editor';
+import { basis, statedFigure } from './support/areas';
 import { download } from './support/exports';
 import { expectLikeSurvey } from './support/like-survey';
-import { button } from './support/projects';
+import { button, shown } from './support/projects';
 import { expect, test } from './support/test';
 
 type Place = [x: number, y: number];
@@ -198,6 +200,34 @@ async function measured(page: Page) {
   return writeOutlineFile(imported.project.floors).floors;
 }
 
+/** Within 0.05 m². */
+const near = (areas: number[]) => areas.map((area) => expect.closeTo(area, 1));
+
+/** From the project's screen and back: reads each known area off the statement. */
+async function expectKnownStatement(page: Page) {
+  const { total, gia, outer, house } = KNOWN_AREAS;
+  const figures = (table: string, ...more: string[]) =>
+    Promise.all(
+      ['Total floor area', 'Gross internal area', 'To the outer faces', ...more].map((line) =>
+        statedFigure(page, table, line),
+      ),
+    );
+  await button(page, /^Area statement/).tap();
+  await basis(page, 'Gross internal area').tap();
+  await expect(
+    shown(page, /area 146\.7 m², of which 7\.3 m² has less .* Garage 14\.6 m², not included/),
+  ).toBeVisible();
+  expect(await figures('From one basis to the next', 'Headroom under 1.5 m', 'Sales area')).toEqual(
+    near([house.total, house.gia, house.outer, -house.lowHeadroom, house.sales]),
+  );
+  for (const [at, name] of ['Ground Floor', 'First Floor', 'Second Floor', 'Garage'].entries()) {
+    await button(page, `Rooms of ${name}`).tap();
+    expect(await figures('Room by room')).toEqual(near([total[at]!, gia[at]!, outer[at]!]));
+    await button(page, 'Close').tap();
+  }
+  await button(page, 'Back').tap();
+}
+
 /** The taps that make the project and its first floor, and the title that is typed. */
 const ACTIONS_TO_START = 5;
 
@@ -212,13 +242,13 @@ test('worked house: a Victorian semi is entered by touch in at most 220 actions'
   expect(actions).toBeLessThanOrEqual(220);
 
   const floors = await measured(page);
-  const near = (areas: number[]) => areas.map((area) => expect.closeTo(area, 1));
-  expect(floors.map(({ total }) => total)).toEqual(near([54.713, 53.185, 32.41, 14.58]));
-  expect(floors.map(({ gia }) => gia)).toEqual(near([57.672, 56.247, 32.76, 14.58]));
+  expect(floors.map(({ total }) => total)).toEqual(near(KNOWN_AREAS.total));
+  expect(floors.map(({ gia }) => gia)).toEqual(near(KNOWN_AREAS.gia));
   expect(floors.flatMap(({ openings }) => openings)).toHaveLength(21);
   for (const { bytes } of corpusFiles('house')) {
     expectLikeSurvey(floors, JSON.parse(Buffer.from(bytes).toString()).floors);
   }
+  await expectKnownStatement(page);
 
   await button(page, /^Ground Floor/)
     .first()

@@ -26,7 +26,7 @@ export const mainFacing = (floor: Floor, view: RoomWallView): FacingWall | undef
 function openUp(floor: Floor, gone: RoomWallView, newId: NewId): EditResult {
   const rest = withoutRoom(floor, gone.room);
   const standing = wallsOfRoom(gone.room).filter((view) => view !== gone && !view.wall.open);
-  const { id, label, type, colour, showArea } = gone.room;
+  const { id, label, type, colour, showArea, lowCeiling } = gone.room;
   const freed = standing.flatMap((view) =>
     openParts(rest, view)
       .filter(({ start, end }) => distance(start, end) > HAIR)
@@ -37,7 +37,7 @@ function openUp(floor: Floor, gone: RoomWallView, newId: NewId): EditResult {
         source: view.wall.source,
         thickness: floor.partitionThickness,
         openings: [],
-        formerRoom: { id, label, type, colour, showArea },
+        formerRoom: { id, label, type, colour, showArea, lowCeiling },
         formerWall: { thickness: view.wall.thickness, feature: view.wall.feature },
       })),
   );

@@ -84,3 +84,6 @@ export const setRoomColour = (floor: Floor, roomId: Id, chosen?: string): EditRe
 
 export const setShowArea = (floor: Floor, roomId: Id, showArea: boolean): EditResult =>
   changeRoom(floor, roomId, (room) => ({ ...room, showArea }));
+
+export const setLowCeiling = (floor: Floor, roomId: Id, lowCeiling: boolean): EditResult =>
+  changeRoom(floor, roomId, (room) => ({ ...room, lowCeiling }));

@@ -1,6 +1,5 @@
 import { layOutStatement, type StatementOptions } from '../drawing/statement/lay-out-statement';
 import { fileStem, outputFile } from './output-file';
-import { writePdf } from './pdf';
 import type { FontBytes, ImageBytes } from './resources';
 
 /** The area statement as a PDF, and the pages that are in it. */
@@ -9,6 +8,7 @@ export async function writeStatement(
   fonts: FontBytes,
   images: ImageBytes,
 ) {
+  const { writePdf } = await import('./pdf');
   const pages = layOutStatement(options);
   const stem = fileStem(options.project.title, 'Area statement');
   return { pages, file: outputFile(stem, 'pdf', await writePdf(pages, fonts, images)) };

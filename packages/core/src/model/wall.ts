@@ -72,6 +72,7 @@ export const freeWallSchema = z.object({
       type: z.enum(ROOM_TYPES),
       colour: z.optional(colourSchema),
       showArea: z.optional(z.boolean()),
+      lowCeiling: z.optional(z.boolean()),
     }),
   ),
   /** What this wall was in that room. */

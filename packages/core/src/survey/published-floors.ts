@@ -8,7 +8,7 @@ export const isOutbuilding = ({ rooms }: Floor): boolean =>
   rooms.every((room) => standingOf(room) === 'detached' || standingOf(room) === 'outdoor');
 
 /** The floors with something on them: lowest first, and outbuildings last. */
-export const publishedFloors = ({ floors }: Project): Floor[] =>
+export const publishedFloors = ({ floors }: Pick<Project, 'floors'>): Floor[] =>
   floors
     .filter(({ rooms, freeWalls }) => rooms.length + freeWalls.length > 0)
     .sort((a, b) => Number(isOutbuilding(a)) - Number(isOutbuilding(b)) || a.level - b.level);

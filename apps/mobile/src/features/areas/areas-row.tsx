@@ -1,6 +1,16 @@
+import { basisInWords } from '@floorplan/core/model/area-basis';
+import { basisOf } from '@floorplan/core/model/presentation';
 import type { Project } from '@floorplan/core/model/project';
+import Sigma from 'lucide-react-native/icons/sigma';
 import { ListRow } from '../../ui/list-row';
 
 export function AreasRow(props: { readonly project: Project; readonly onPress: () => void }) {
-  return <ListRow title="Area statement" onPress={props.onPress} />;
+  return (
+    <ListRow
+      icon={Sigma}
+      title="Area statement"
+      detail={`The working behind the ${basisInWords(basisOf(props.project.presentation))}, and other ways to count`}
+      onPress={props.onPress}
+    />
+  );
 }

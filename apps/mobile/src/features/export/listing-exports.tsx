@@ -3,12 +3,14 @@ import { fileStem, outputFile } from '@floorplan/core/formats/output-file';
 import type { Project } from '@floorplan/core/model/project';
 import { setStringAsync } from 'expo-clipboard';
 import Copy from 'lucide-react-native/icons/copy';
+import Sigma from 'lucide-react-native/icons/sigma';
 import Table from 'lucide-react-native/icons/table';
 import { useMemo } from 'react';
 import { Button } from '../../ui/button';
 import { Section } from '../../ui/section';
 import { Text } from '../../ui/text';
 import { showError, showToast } from '../../ui/toast';
+import { useStatementExport } from '../areas/use-statement-export';
 import { sendOut } from './send-out';
 
 async function copy(text: string): Promise<void> {
@@ -22,9 +24,10 @@ async function scheduleFile(project: Project) {
   return outputFile(fileStem(project.title, 'Room schedule'), 'csv', bytes);
 }
 
-/** The sheet's figures as words. The text is free; the schedule is an export. */
+/** The sheet's figures as words. The text is free; the schedule and the statement are exports. */
 export function ListingExports({ project, isLocked }: { project: Project; isLocked: boolean }) {
   const text = useMemo(() => listingText(project), [project]);
+  const statement = useStatementExport(project);
   return (
     <Section title="Room sizes">
       <Button
@@ -34,12 +37,21 @@ export function ListingExports({ project, isLocked }: { project: Project; isLock
         onPress={() => void copy(text)}
       />
       {!isLocked && (
-        <Button
-          kind="secondary"
-          icon={Table}
-          label="Export room schedule"
-          onPress={() => void sendOut(project.id, () => scheduleFile(project))}
-        />
+        <>
+          <Button
+            kind="secondary"
+            icon={Table}
+            label="Export room schedule"
+            onPress={() => void sendOut(project.id, () => scheduleFile(project))}
+          />
+          <Button
+            kind="secondary"
+            icon={Sigma}
+            label="Export area statement"
+            busy={statement.isBusy}
+            onPress={statement.start}
+          />
+        </>
       )}
       <Text selectable variant="caption" tone="muted">
         {text}

@@ -34,7 +34,11 @@ export function ContentPanel({ project, change }: PanelProps) {
           value={presentation.showTotal}
           onChange={(showTotal) => change({ showTotal })}
         />
-        <NorthField north={presentation.north} onChange={(north) => change({ north })} />
+        <NorthField
+          floors={project.floors}
+          north={presentation.north}
+          onChange={(north) => change({ north })}
+        />
       </View>
     </>
   );

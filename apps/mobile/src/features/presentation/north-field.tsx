@@ -1,10 +1,15 @@
+import type { Floor } from '@floorplan/core/model/floor';
+import Compass from 'lucide-react-native/icons/compass';
 import RotateCcw from 'lucide-react-native/icons/rotate-ccw';
 import RotateCw from 'lucide-react-native/icons/rotate-cw';
 import { useState } from 'react';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
+import { Button } from '../../ui/button';
 import { IconButton } from '../../ui/icon-button';
 import { SwitchRow } from '../../ui/switch-row';
 import { TextField } from '../../ui/text-field';
+import { SPACE } from '../../ui/theme';
+import { CompassDialog } from '../compass/compass-dialog';
 
 const STEP = 15;
 
@@ -17,10 +22,13 @@ function degreesOf(typed: string): number | undefined {
 
 interface Props {
   readonly north: number | null;
+  /** With a plan to line up, the compass is offered. */
+  readonly floors?: readonly Floor[];
   readonly onChange: (north: number | null) => void;
 }
 
-export function NorthField({ north, onChange }: Props) {
+export function NorthField({ north, floors, onChange }: Props) {
+  const [isUsingCompass, setIsUsingCompass] = useState(false);
   const [typed, setTyped] = useState<string | null>(null);
   const set = (degrees: number | null) => {
     setTyped(null);
@@ -33,7 +41,7 @@ export function NorthField({ north, onChange }: Props) {
   };
   const isWrong = typed !== null && typed !== '' && degreesOf(typed) === undefined;
   return (
-    <View>
+    <View style={styles.field}>
       <SwitchRow
         label="North point"
         value={north !== null}
@@ -63,6 +71,26 @@ export function NorthField({ north, onChange }: Props) {
           }
         />
       )}
+      {floors && (
+        <Button
+          kind="secondary"
+          icon={Compass}
+          label="Use the compass"
+          onPress={() => setIsUsingCompass(true)}
+        />
+      )}
+      {floors && isUsingCompass && (
+        <CompassDialog
+          floors={floors}
+          onSet={(degrees) => {
+            set(degrees);
+            setIsUsingCompass(false);
+          }}
+          onClose={() => setIsUsingCompass(false)}
+        />
+      )}
     </View>
   );
 }
+
+const styles = StyleSheet.create({ field: { gap: SPACE.sm } });

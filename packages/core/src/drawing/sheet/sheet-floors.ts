@@ -3,7 +3,7 @@ import type { Polygon } from '../../geometry/polygon';
 import { basisInWords } from '../../model/area-basis';
 import type { Floor } from '../../model/floor';
 import { plainText } from '../../model/plain-text';
-import { basisOf } from '../../model/presentation';
+import { basisOf, type Presentation } from '../../model/presentation';
 import type { Project } from '../../model/project';
 import { floorFigure } from '../../survey/area-bases';
 import { isOutbuilding, publishedFloors } from '../../survey/published-floors';
@@ -33,9 +33,9 @@ export interface SheetFloor {
 /** Millimetres. */
 const WIDEST_CAPTION = 60;
 
-function captionOf(floor: Floor, isApart: boolean, project: Project): TextBlock {
-  const { showTotal, units } = project.presentation;
-  const basis = basisOf(project.presentation);
+function captionOf(floor: Floor, isApart: boolean, presentation: Presentation): TextBlock {
+  const { showTotal, units } = presentation;
+  const basis = basisOf(presentation);
   const figure = showTotal ? floorFigure(floor, basis) : undefined;
   const isUncounted = figure?.apart !== undefined && figure.apart !== 'outbuildings';
   const notes = [
@@ -49,7 +49,7 @@ function captionOf(floor: Floor, isApart: boolean, project: Project): TextBlock 
   ]);
 }
 
-export function sheetFloors(project: Project): SheetFloor[] {
+export function sheetFloors(project: Pick<Project, 'floors' | 'presentation'>): SheetFloor[] {
   const floors = publishedFloors(project);
   return floors.map((stored) => {
     const turn = squaringTurn(stored, floors[0] ?? stored);
@@ -61,7 +61,7 @@ export function sheetFloors(project: Project): SheetFloor[] {
       isApart,
       building: floorBounds(floor),
       swings: derivedWalls(floor).passages.flatMap(swingsOf),
-      caption: captionOf(stored, isApart, project),
+      caption: captionOf(stored, isApart, project.presentation),
       // Figures come from the stored room, so that they round as they do everywhere else.
       rooms: floor.rooms.map((room, index) => ({
         room,

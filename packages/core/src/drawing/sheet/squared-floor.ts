@@ -3,7 +3,9 @@ import { radians } from '../../geometry/point';
 import { cachedByIdentity } from '../../identity-cache';
 import type { Floor } from '../../model/floor';
 import { movedFloor, turnAbout } from '../../model/motion';
+import type { Project } from '../../model/project';
 import { wallsOf } from '../../model/wall-views';
+import { publishedFloors } from '../../survey/published-floors';
 
 const UNNOTICED = radians(0.05);
 
@@ -23,3 +25,7 @@ export function turnedFloor(floor: Floor, turn: number): Floor {
   copies.set(turn, turned);
   return turned;
 }
+
+/** A floor as its project's sheet turns it. */
+export const squaredFloor = (floor: Floor, project: Pick<Project, 'floors'>): Floor =>
+  turnedFloor(floor, squaringTurn(floor, publishedFloors(project)[0] ?? floor));

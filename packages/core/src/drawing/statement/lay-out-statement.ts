@@ -5,19 +5,19 @@ import { plainText } from '../../model/plain-text';
 import type { Branding } from '../../model/presentation';
 import { publishedTitle, type Project } from '../../model/project';
 import { areaSentences } from '../../survey/area-sentences';
-import { SHADE_NAMES } from '../../survey/statement/bridge';
-import type { Shade } from '../../survey/statement/ledger';
 import { BASIS_RULES, METHOD } from '../../survey/statement/method';
+import { SHADE_NAMES, shadesOn, type Shade } from '../../survey/statement/shading';
 import { floorTables, propertyTables, statementFloors } from '../../survey/statement/tables';
 import type { Sheet } from '../display-list';
 import { drawHeader } from '../sheet/header';
 import { QUIET_INK, typeAt } from '../sheet/inks';
 import { MARGIN, PAPER_SIZES } from '../sheet/pages';
 import { drawScaleBar, SCALE_BAR_WIDTH, scaleBarHeight } from '../sheet/scale-bar';
+import { squaredFloor } from '../sheet/squared-floor';
 import { blockOf, setBlock, wrap, type TextStyle } from '../text-block';
 import { depthOf, flow, type Strip } from './flow';
 import { shadedPlan } from './shaded-plan';
-import { drawSwatch } from './shades';
+import { drawSwatch, SWATCH } from './shades';
 import { headingStrip, tableStrips, type Column } from './table-strips';
 
 export interface StatementOptions {
@@ -31,47 +31,48 @@ export interface StatementOptions {
 const INSET = 6;
 const EDGE = MARGIN + INSET;
 const ABOVE_FOOT = 4;
+const DEEPEST_KEY = 15;
 const PLAN_HEIGHT = { least: 85, usual: 125, most: 200 };
 /** A floor with more rooms than this gets the largest plan, so that their numbers can be read. */
 const MANY_ROOMS = 20;
 const DATE = new Intl.DateTimeFormat('en-GB', { day: 'numeric', month: 'long', year: 'numeric' });
 const SMALL_PRINT = typeAt(7.5, 'regular', QUIET_INK);
 
-function paragraph(text: string, style: TextStyle, { left, right }: Column, above = 1.2): Strip {
+function paragraph(text: string, style: TextStyle, { left, right }: Column, above = 0.8): Strip {
   const words = blockOf(wrap(text, style, right - left));
   const items = setBlock(words, point(left, 0), 'left', 'sheet');
   return { items, height: words.height, spaceAbove: above };
 }
 
-function drawKey(shades: readonly Shade[], left: number) {
-  let top = 0;
+function drawKey(shades: readonly Shade[], column: Column, from: number) {
+  let [left, top] = [column.left, from];
   const items = shades.flatMap((shade) => {
-    const words = blockOf(wrap(SHADE_NAMES[shade], typeAt(7.5), SCALE_BAR_WIDTH - 6));
+    const words = blockOf([{ ...typeAt(7.5), text: SHADE_NAMES[shade] }]);
+    if (left + SWATCH + 1.5 + words.width > column.right) [left, top] = [column.left, top + 5];
     const entry = [
-      ...drawSwatch(shade, { left, top, right: left + 3.2, bottom: top + 3.2 }),
-      ...setBlock(words, point(left + 5, top - 0.1), 'left', 'sheet'),
+      ...drawSwatch(shade, point(left, top)),
+      ...setBlock(words, point(left + SWATCH + 1.5, top - 0.1), 'left', 'sheet'),
     ];
-    top += words.height + 1.4;
+    left += SWATCH + words.width + 6;
     return entry;
   });
-  return { items, height: top };
+  return { items, bottom: top + SWATCH };
 }
 
-/** The shaded plan, with its key and scale bar beside it. */
+/** The shaded plan, over its key and scale bar. */
 function planStrip(project: Project, floor: Floor, { left, right }: Column, height: number): Strip {
   const { units } = project.presentation;
-  const keyLeft = right - SCALE_BAR_WIDTH;
-  const plan = shadedPlan(project, floor, { width: keyLeft - left - 6, height });
-  const key = drawKey(plan.shades, keyLeft + 1);
-  const barTop = point(keyLeft + SCALE_BAR_WIDTH / 2 - 2, key.height + 3);
+  const plan = shadedPlan(squaredFloor(floor, project), { width: right - left, height });
+  const barTop = point(right - SCALE_BAR_WIDTH / 2, plan.height + 5);
+  const key = drawKey(shadesOn([plan.floor]), { left, right: right - SCALE_BAR_WIDTH }, barTop.y);
   return {
     items: [
       { kind: 'group', items: [plan.drawing], scale: 1, offset: point(left, 0) },
       ...key.items,
       ...drawScaleBar(plan.drawing.scale, units, barTop),
     ],
-    height: Math.max(plan.height, barTop.y + scaleBarHeight(units)),
-    spaceAbove: 4,
+    height: Math.max(key.bottom, barTop.y + scaleBarHeight(units)),
+    spaceAbove: 3,
   };
 }
 
@@ -82,21 +83,26 @@ function floorChapter(project: Project, floor: Floor, column: Column, depth: num
   const tables = floorTables(floor, project.presentation).flatMap((table) =>
     tableStrips(table, column, name),
   );
-  const spare = depth - depthOf([heading, ...tables]);
+  const spare = depth - depthOf([heading, ...tables]) - DEEPEST_KEY;
   const whenSplit = floor.rooms.length > MANY_ROOMS ? PLAN_HEIGHT.most : PLAN_HEIGHT.usual;
   const height = spare < PLAN_HEIGHT.least ? whenSplit : Math.min(spare, PLAN_HEIGHT.usual);
   return [heading, planStrip(project, floor, column, height), ...tables];
 }
 
 function methodChapter(column: Column): Strip[] {
-  const rules = AREA_BASES.map((basis) => `${BASIS_NAMES[basis]}. ${BASIS_RULES[basis]}`);
+  const rules = AREA_BASES.map((basis) => {
+    const name = paragraph(BASIS_NAMES[basis], typeAt(7.5, 'bold'), column);
+    const rule = paragraph(BASIS_RULES[basis], SMALL_PRINT, { ...column, left: column.left + 28 });
+    return { ...rule, items: [...name.items, ...rule.items] };
+  });
   return [
     headingStrip('How areas are counted', column),
-    ...[...rules, ...METHOD].map((text) => paragraph(text, SMALL_PRINT, column)),
+    ...rules,
+    paragraph(METHOD.join(' '), SMALL_PRINT, column, 2),
   ];
 }
 
-/** The pages of the area statement: the whole property, the method, then each floor with its plan. */
+/** The pages of the area statement: the whole property, then each floor with its plan. */
 export function layOutStatement({ project, branding, madeAt }: StatementOptions): Sheet[] {
   const { pageSize, units } = project.presentation;
   const [width, height] = PAPER_SIZES[pageSize === 'letter' ? 'letter' : 'a4'];
@@ -121,10 +127,14 @@ export function layOutStatement({ project, branding, madeAt }: StatementOptions)
   );
   const footTop = height - MARGIN - foot.height;
   const body = { top: EDGE - 2, bottom: footTop - ABOVE_FOOT };
+  const depth = body.bottom - body.top;
   const floors = statementFloors(project).map((floor) =>
-    floorChapter(project, floor, column, body.bottom - body.top),
+    floorChapter(project, floor, column, depth),
   );
-  const pages = flow([summary, methodChapter(column), ...floors], body);
+  const method = methodChapter(column);
+  const hasRoomForMethod = depthOf([...summary, ...method]) <= depth;
+  const rest = hasRoomForMethod ? [method, ...floors] : [...floors, method];
+  const pages = flow([summary, ...rest], body);
   return pages.map((items, index) => {
     const folio = blockOf([{ ...SMALL_PRINT, text: `Page ${index + 1} of ${pages.length}` }]);
     return {

@@ -1,27 +1,12 @@
 import { boundsOf, centreOf, heightOf, joinBounds, widthOf } from '../../geometry/bounds';
-import { differenceOf, regionArea, unionOf, type Region } from '../../geometry/clipping';
+import type { Bounds } from '../../geometry/bounds';
 import { point } from '../../geometry/point';
 import type { Floor } from '../../model/floor';
 import { plainText } from '../../model/plain-text';
-import type { Project } from '../../model/project';
 import { outlineOf, roomName, type Room } from '../../model/room';
-import {
-  fabricRegions,
-  grossRegions,
-  insideOf,
-  isDetached,
-  livingRegions,
-  marked,
-  ownRooms,
-  salesRegions,
-  shellOf,
-  within,
-} from '../../survey/area-regions';
-import { floorAreas } from '../../survey/areas';
-import { publishedFloors } from '../../survey/published-floors';
-import type { Shade } from '../../survey/statement/ledger';
+import { insideOf } from '../../survey/area-regions';
+import { shadedRegions, type Shade } from '../../survey/statement/shading';
 import { numberedRooms } from '../../survey/statement/tables';
-import { derivedWalls } from '../../walls/solid';
 import type { DisplayList, GroupItem, PathItem } from '../display-list';
 import { floorBounds } from '../floor-drawing';
 import { withClearWords } from '../labels/clear-words';
@@ -30,47 +15,21 @@ import { inkOf, type Obstacle } from '../labels/obstacle';
 import { placeLabels } from '../labels/place-labels';
 import { labelBlocks, type Lettering, type Wording } from '../labels/wording';
 import { INK, PAPER, QUIET_INK } from '../sheet/inks';
-import { squaringTurn, turnedFloor } from '../sheet/squared-floor';
+import type { Page } from '../sheet/pages';
 import { drawParts } from '../symbols/parts';
 import { SHADE_COLOURS } from './shades';
 
 export interface ShadedPlan {
+  readonly floor: Floor;
   /** Centred across the space that it was given, and against the top of it. */
   readonly drawing: GroupItem;
   readonly height: number;
-  /** The shades that it uses, for its key. */
-  readonly shades: readonly Shade[];
 }
 
 /** Millimetres to the metre. */
 const LARGEST_SCALE = 14;
-/** In m². A smaller region is a sliver that clipping left, and has no line in the statement. */
-const WORTH_SHADING = 0.005;
 const MOST_ROUNDS = 4;
-
-/** In painting order. */
-function shadedRegions(floor: Floor): [Shade, Region][] {
-  const fabric = fabricRegions(floor);
-  const own = ownRooms(floor);
-  const others = floor.rooms.filter((room) => !own.includes(room));
-  const outbuildings = others.some(isDetached)
-    ? differenceOf(derivedWalls(floor).footprint, [...insideOf(floor), ...shellOf(floor)])
-    : [];
-  const regions: [Shade, Region][] = [
-    ['apart', outbuildings],
-    ['apart', unionOf(others.map(outlineOf))],
-    [floorAreas(floor).isApart ? 'apart' : 'rooms', fabric.rooms],
-    ['annexes', salesRegions(floor).annexes],
-    ['low-ceilings', livingRegions(floor).lowCeilings],
-    ['low-headroom', grossRegions(floor).low],
-    ['excluded', within(marked(floor, 'excluded'), insideOf(floor))],
-    ['in-no-room', fabric.inNoRoom],
-    ['partitions', fabric.partitions],
-    ['chimney-breasts', fabric.chimneyBreasts],
-    ['outside-walls', fabric.outsideWalls],
-  ];
-  return regions.filter(([, region]) => regionArea(region) >= WORTH_SHADING);
-}
+const MASONRY: readonly Shade[] = ['partitions', 'chimney-breasts', 'outside-walls'];
 
 /** Stairs, hatches and crosses: what explains an area, or helps a reader to find their way. */
 function drawMarks(floor: Floor, millimetre: number): DisplayList {
@@ -96,54 +55,74 @@ function wordingFor(room: Room, number: number, ink: readonly Obstacle[], letter
   return saying(String(number));
 }
 
-function drawAt(floor: Floor, regions: readonly [Shade, Region][], scale: number) {
-  const millimetre = 1 / scale;
-  const stroke = { colour: INK, width: 0.1 * millimetre };
-  const path = { kind: 'path', layer: 'rooms', closed: true, stroke } as const;
-  const shading = [
-    ...regions.map(([shade, contours]): PathItem => ({
+function drawShading(floor: Floor, millimetre: number): PathItem[] {
+  const path = { kind: 'path', closed: true } as const;
+  const stroke = { colour: QUIET_INK, width: 0.08 * millimetre };
+  return [
+    ...shadedRegions(floor).map(([shade, contours]): PathItem => ({
       ...path,
+      layer: MASONRY.includes(shade) ? 'walls' : 'rooms',
       contours,
       fill: SHADE_COLOURS[shade],
     })),
     // Rooms that run into each other are parted by a line, since each has a figure of its own.
-    ...floor.rooms.map((room): PathItem => ({ ...path, contours: [outlineOf(room)] })),
+    { ...path, layer: 'rooms', contours: floor.rooms.map(outlineOf), stroke },
   ];
-  const drawing = withClearWords([...shading, ...drawMarks(floor, millimetre)], millimetre);
+}
+
+const extentOf = (floor: Floor): Bounds =>
+  joinBounds(floorBounds(floor), boundsOf(insideOf(floor).flat()));
+
+function drawNumbered(floor: Floor, millimetre: number) {
+  const marks = drawMarks(floor, millimetre);
+  const drawing = withClearWords([...drawShading(floor, millimetre), ...marks], millimetre);
   const ink = inkOf(drawing);
   const lettering = { millimetre, enlargement: 0.85, colour: INK };
   const rooms = numberedRooms(floor).map((room, index) => ({
     room,
     wording: wordingFor(room, index + 1, ink, lettering),
   }));
-  const drawn = ink.map(({ bounds }) => bounds).reduce(joinBounds, floorBounds(floor));
+  const drawn = ink.map(({ bounds }) => bounds).reduce(joinBounds, extentOf(floor));
   const { labels, items } = placeLabels(rooms, ink, drawn, lettering);
+  // Stairs count as the floor under them does, so its shade shows through.
+  const seen = drawing.map((item) =>
+    item.kind === 'path' && item.layer === 'stairs' && item.fill === PAPER
+      ? { ...item, fill: undefined }
+      : item,
+  );
   return {
-    items: [...drawing, ...items],
+    items: [...seen, ...items],
     extent: labels.map(({ box }) => box).reduce(joinBounds, drawn),
   };
 }
 
-/** A floor, turned as on the sheet and shaded by how it counts, to fit a space in millimetres. */
-export function shadedPlan(
-  project: Project,
-  stored: Floor,
-  space: Readonly<Record<'width' | 'height', number>>,
-): ShadedPlan {
-  const floor = turnedFloor(stored, squaringTurn(stored, publishedFloors(project)[0] ?? stored));
-  const regions = shadedRegions(floor);
-  const shades = [...new Set(regions.map(([shade]) => shade))];
-  let extent = joinBounds(floorBounds(floor), boundsOf(insideOf(floor).flat()));
-  const fittingScale = () =>
-    Math.min(space.width / widthOf(extent), space.height / heightOf(extent));
+const scaleToFit = (extent: Bounds, space: Page): number =>
+  Math.min(space.width / widthOf(extent), space.height / heightOf(extent));
+
+function placed(floor: Floor, items: DisplayList, extent: Bounds, scale: number, space: Page) {
+  const offset = point(space.width / 2 - centreOf(extent).x * scale, -extent.top * scale);
+  const drawing: GroupItem = { kind: 'group', items, scale, offset };
+  return { floor, drawing, height: heightOf(extent) * scale };
+}
+
+/** A floor shaded by how it counts, with its rooms numbered, to fit a space in millimetres. */
+export function shadedPlan(floor: Floor, space: Page): ShadedPlan {
+  let scale = Math.min(scaleToFit(extentOf(floor), space), LARGEST_SCALE);
   // Numbers that stand outside the walls take space, so the plan may have to be drawn again smaller.
   for (let round = 1; ; round++) {
-    const scale = Math.min(fittingScale() * (1 - 0.02 * round), LARGEST_SCALE);
-    const drawn = drawAt(floor, regions, scale);
-    extent = drawn.extent;
-    if (fittingScale() < scale && round < MOST_ROUNDS) continue;
-    const offset = point(space.width / 2 - centreOf(extent).x * scale, -extent.top * scale);
-    const drawing = { kind: 'group', items: drawn.items, scale, offset } as const;
-    return { drawing, height: heightOf(extent) * scale, shades };
+    const { items, extent } = drawNumbered(floor, 1 / scale);
+    const fitting = scaleToFit(extent, space);
+    if (fitting >= scale || round === MOST_ROUNDS) {
+      return placed(floor, items, extent, Math.min(scale, fitting), space);
+    }
+    scale = fitting * (1 - 0.03 * round);
   }
+}
+
+/** The shading alone, of several floors at one scale, each to fit the space. */
+export function shadedMiniatures(floors: readonly Floor[], space: Page): ShadedPlan[] {
+  const scale = Math.min(...floors.map((floor) => scaleToFit(extentOf(floor), space)));
+  return floors.map((floor) =>
+    placed(floor, drawShading(floor, 1 / scale), extentOf(floor), scale, space),
+  );
 }

@@ -1,6 +1,6 @@
-import { cornersOf, type Bounds } from '../../geometry/bounds';
-import { point } from '../../geometry/point';
-import type { Shade } from '../../survey/statement/ledger';
+import { cornersOf } from '../../geometry/bounds';
+import { point, type Point } from '../../geometry/point';
+import type { Shade } from '../../survey/statement/shading';
 import type { Colour, PathItem } from '../display-list';
 import { INK, PAPER } from '../sheet/inks';
 
@@ -18,9 +18,13 @@ export const SHADE_COLOURS: Readonly<Record<Shade, Colour>> = {
   apart: '#dcecd4',
 };
 
+/** Millimetres. */
+export const SWATCH = 3.2;
+
 /** A sample of a shade, with the hatch or the cross that the plan draws over it. */
-export function drawSwatch(shade: Shade, box: Bounds): PathItem[] {
-  const { left, top, right, bottom } = box;
+export function drawSwatch(shade: Shade, { x: left, y: top }: Point): PathItem[] {
+  const [right, bottom] = [left + SWATCH, top + SWATCH];
+  const box = { left, top, right, bottom };
   const stroke = { colour: INK, width: 0.1 };
   const rising = [point(left, bottom), point(right, top)];
   const lines = {

@@ -6,7 +6,7 @@ import type { Colour, DisplayItem, PathItem } from '../display-list';
 import { INK, QUIET_INK, typeAt } from '../sheet/inks';
 import { blockOf, setBlock, wrap, type TextStyle } from '../text-block';
 import type { Strip } from './flow';
-import { drawSwatch } from './shades';
+import { drawSwatch, SWATCH } from './shades';
 
 /** Millimetres from the left of the page. */
 export interface Column {
@@ -20,14 +20,15 @@ const INDENT = 7;
 const INSET = 1.5;
 const PADDING = 0.6;
 const BEFORE_NOTE = 3;
+const HAIRLINE: Colour = '#dedfe2';
 const PUBLISHED_WASH: Colour = '#ececee';
 
-const rule = ({ left, right }: Column, y: number, width: number): PathItem => ({
+const rule = ({ left, right }: Column, y: number, width: number, colour = INK): PathItem => ({
   kind: 'path',
   layer: 'sheet',
   contours: [[point(left, y), point(right, y)]],
   closed: false,
-  stroke: { colour: INK, width },
+  stroke: { colour, width },
 });
 
 const setFigures = (texts: readonly string[], style: TextStyle, { right }: Column, top: number) =>
@@ -53,10 +54,10 @@ export function headingStrip(title: string, column: Column, over: readonly strin
 }
 
 function drawMarker({ number, shade }: Row, left: number): DisplayItem[] {
-  if (shade) return drawSwatch(shade, { left: left + 1.5, top: 1, right: left + 4.7, bottom: 4.2 });
+  if (shade) return drawSwatch(shade, point(left + INSET, 0.95));
   if (number === undefined) return [];
   const words = blockOf([{ ...typeAt(8.5, 'regular', QUIET_INK), text: String(number) }]);
-  return setBlock(words, point(left + 4.7, PADDING), 'right', 'sheet');
+  return setBlock(words, point(left + INSET + SWATCH, PADDING), 'right', 'sheet');
 }
 
 /** The note follows the label where both fit on one line, and otherwise goes under it. */
@@ -88,7 +89,7 @@ function rowStrip(row: Row, column: Column): Strip {
   return {
     items: [
       ...(row.isPublished ? [{ ...wash, fill: PUBLISHED_WASH }] : []),
-      ...(isTotal ? [rule(column, 0, 0.13)] : []),
+      isTotal ? rule(column, 0, 0.15) : rule(column, height, 0.1, HAIRLINE),
       ...drawMarker(row, left),
       ...words.items,
       ...setFigures(row.figures, style, column, PADDING),

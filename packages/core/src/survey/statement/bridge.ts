@@ -7,20 +7,8 @@ import { areaToOuterFaces, floorFigure } from '../area-bases';
 import { fabricRegions, livingRegions, salesRegions } from '../area-regions';
 import { lowHeadroomLimit } from '../area-sentences';
 import { floorAreas } from '../areas';
-import type { Entry, Shade } from './ledger';
-
-export const SHADE_NAMES: Readonly<Record<Shade, string>> = {
-  rooms: 'Rooms',
-  partitions: 'Partitions',
-  'chimney-breasts': 'Chimney breasts',
-  'outside-walls': 'Outside walls',
-  'in-no-room': 'Stairs and cupboards in no room',
-  annexes: 'Integral garage or conservatory',
-  'low-ceilings': 'Rooms mostly under 7 ft high',
-  'low-headroom': 'Low headroom',
-  excluded: 'Voids and excluded areas',
-  apart: 'Stated apart',
-};
+import type { Entry } from './ledger';
+import { SHADE_NAMES, type Shade } from './shading';
 
 /**
  * The lines that lead from the sum of some floors' rooms to their area on each basis. The floors

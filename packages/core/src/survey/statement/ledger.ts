@@ -1,17 +1,5 @@
 import { areaInSteps, formatAreaSteps, type Units } from '../../model/units';
-
-/** A kind of ground, which has one colour on the plan and beside its line. */
-export type Shade =
-  | 'rooms'
-  | 'partitions'
-  | 'chimney-breasts'
-  | 'outside-walls'
-  | 'in-no-room'
-  | 'annexes'
-  | 'low-ceilings'
-  | 'low-headroom'
-  | 'excluded'
-  | 'apart';
+import type { Shade } from './shading';
 
 interface Wording {
   /** A `start` begins a sum afresh, an `item` or a signed `change` adds to it, and a `total` states it. */
@@ -38,7 +26,7 @@ export interface Row extends Wording {
 export const ROUNDING = 'Rounding';
 
 function signed(steps: number, units: Units): string {
-  if (steps === 0) return formatAreaSteps(0, units);
+  if (steps === 0) return '';
   return (steps > 0 ? '+' : '−') + formatAreaSteps(Math.abs(steps), units);
 }
 

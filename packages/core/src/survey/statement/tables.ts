@@ -25,11 +25,11 @@ export interface Table {
   readonly rows: readonly Row[];
 }
 
-const SOURCES: readonly (readonly [LengthSource, string])[] = [
-  ['laser', 'Lasered'],
-  ['typed', 'Typed'],
-  ['scanned', 'Scanned'],
-  ['drawn', 'Drawn or imported'],
+const SOURCES: readonly (readonly [source: LengthSource, label: string, word: string])[] = [
+  ['laser', 'Lasered', 'lasered'],
+  ['typed', 'Typed or imported', 'typed'],
+  ['scanned', 'Scanned', 'scanned'],
+  ['drawn', 'Drawn by hand', 'drawn'],
 ];
 
 const WHY_APART: Readonly<Record<ApartReason, string>> = {
@@ -38,6 +38,13 @@ const WHY_APART: Readonly<Record<ApartReason, string>> = {
   annexe: 'Attached, but not living space',
   detached: 'Detached',
   outdoor: 'Outdoors',
+};
+
+const OUTBUILDINGS_MEASURED: Readonly<Record<AreaBasis, string>> = {
+  total: '',
+  gia: ', inside its walls',
+  sales: ', inside its walls',
+  living: ', to its outer faces',
 };
 
 const tablesOf = (units: ShownUnits, ...titled: [title: string, entries: Entry[]][]): Table[] =>
@@ -107,13 +114,14 @@ function bySource(floors: readonly Floor[], rooms: number): Entry[] {
 /** The working for the property as a whole. */
 export function propertyTables(project: Project): Table[] {
   const { floors, presentation } = project;
+  const basis = basisOf(presentation);
   const house = floors.filter((floor) => !floorAreas(floor).isApart);
   const rooms = sumOf(house, (floor) => floorAreas(floor).rooms);
   const start: Entry = { kind: 'start', label: 'Rooms', shade: 'rooms', area: rooms };
-  const apart = statedApart(floors, basisOf(presentation)).map(({ name, reason, area }): Entry => ({
+  const apart = statedApart(floors, basis).map(({ name, reason, area }): Entry => ({
     kind: 'item',
     label: name,
-    note: WHY_APART[reason],
+    note: WHY_APART[reason] + (reason === 'detached' ? OUTBUILDINGS_MEASURED[basis] : ''),
     area,
   }));
   return tablesOf(
@@ -126,7 +134,7 @@ export function propertyTables(project: Project): Table[] {
 }
 
 /** The floors that have working of their own, in the sheet's order. */
-export const statementFloors = (project: Project): Floor[] =>
+export const statementFloors = (project: Pick<Project, 'floors'>): Floor[] =>
   publishedFloors(project).filter(({ rooms }) => rooms.length > 0);
 
 /** A floor's rooms in the order of their numbers: those that its figures are of, then the rest. */
@@ -137,9 +145,9 @@ export function numberedRooms(floor: Floor): Room[] {
 
 function roomNote(floor: Floor, room: Room, units: ShownUnits): string {
   const provenance = provenanceOf(floor, [room]);
-  const sources = SOURCES.flatMap(([source, name]) => (provenance[source] > 0 ? name : []));
+  const sources = SOURCES.flatMap(([source, , word]) => (provenance[source] > 0 ? word : []));
   const size = [sizeText(room, mainUnits(units)), roomSize(room).qualifier].filter(Boolean);
-  return `${size.join(' ')} · ${sources.join(', ').toLowerCase()}`;
+  return `${size.join(' ')} · ${sources.join(', ')}`;
 }
 
 /** The working for one floor, from each of its rooms. */

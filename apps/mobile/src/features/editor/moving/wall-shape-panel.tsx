@@ -1,11 +1,13 @@
 import { addCorner } from '@floorplan/core/edits/corners';
 import { deleteWall, mainFacing } from '@floorplan/core/edits/delete-wall';
 import { setOpenPlan } from '@floorplan/core/edits/open-plan';
+import { tagChimneyBreast, untaggedPier } from '@floorplan/core/edits/tag-chimney-breast';
 import { setWallThickness, wideGapBehind } from '@floorplan/core/edits/wall-thickness';
 import type { Id } from '@floorplan/core/model/ids';
 import { findWall } from '@floorplan/core/model/wall-views';
 import BrickWall from 'lucide-react-native/icons/brick-wall';
 import Combine from 'lucide-react-native/icons/combine';
+import Flame from 'lucide-react-native/icons/flame';
 import Spline from 'lucide-react-native/icons/spline';
 import SquareDashed from 'lucide-react-native/icons/square-dashed';
 import { PanelAction, PanelRow } from '../inspector/panel-row';
@@ -20,6 +22,13 @@ export function WallShapePanel({ id }: { readonly id: Id }) {
   const gap = view.room ? wideGapBehind(floor, view) : undefined;
   return (
     <PanelRow>
+      {untaggedPier(floor, id) && (
+        <PanelAction
+          icon={Flame}
+          label="Count as chimney breast"
+          onPress={() => commit(tagChimneyBreast(floor, id, newId))}
+        />
+      )}
       <RoomBehindAction />
       <PanelAction
         icon={Spline}

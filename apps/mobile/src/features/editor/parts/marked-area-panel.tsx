@@ -27,7 +27,7 @@ import { changeToolSettings } from './tool-settings';
 const EFFECTS: Record<MarkedAreaKind, string> = {
   excluded: 'The part inside rooms comes off the total.',
   bay: 'The part outside rooms is added to the total.',
-  'low-headroom': 'It is stated on the sheet, and stays in the total.',
+  'low-headroom': 'It is stated on the sheet, and comes off a sales or living area.',
   note: 'It does not change the total.',
   'roof-light': 'It does not change the total.',
 };

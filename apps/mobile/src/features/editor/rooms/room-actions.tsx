@@ -1,9 +1,11 @@
 import { duplicateRoom } from '@floorplan/core/edits/duplicate-room';
 import { turnRoomClear } from '@floorplan/core/edits/move-rooms';
-import { setRoomColour, setShowArea } from '@floorplan/core/edits/room-details';
+import { setLowCeiling, setRoomColour, setShowArea } from '@floorplan/core/edits/room-details';
 import type { Id } from '@floorplan/core/model/ids';
+import { standingOf } from '@floorplan/core/model/room';
 import { findRoom } from '@floorplan/core/model/wall-views';
 import { QUARTER_TURN } from '@floorplan/core/tools/bearings';
+import ArrowDownFromLine from 'lucide-react-native/icons/arrow-down-from-line';
 import Copy from 'lucide-react-native/icons/copy';
 import EyeOff from 'lucide-react-native/icons/eye-off';
 import Palette from 'lucide-react-native/icons/palette';
@@ -57,6 +59,14 @@ export function RoomActions({ id }: { readonly id: Id }) {
         selected={!room.showArea}
         onPress={() => commit(setShowArea(floor, id, !room.showArea))}
       />
+      {standingOf(room) === 'indoor' && (
+        <PanelAction
+          icon={ArrowDownFromLine}
+          label="Mostly under 7 ft"
+          selected={room.lowCeiling === true}
+          onPress={() => commit(setLowCeiling(floor, id, !room.lowCeiling))}
+        />
+      )}
     </PanelRow>
   );
 }

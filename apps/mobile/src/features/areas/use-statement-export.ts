@@ -1,0 +1,31 @@
+import { missingCharactersWarning } from '@floorplan/core/drawing/missing-characters';
+import { writeStatement } from '@floorplan/core/formats/write-statement';
+import type { Project } from '@floorplan/core/model/project';
+import { useState } from 'react';
+import { loadImages } from '../../db/images';
+import { useSettings } from '../../db/settings';
+import { loadFontBytes } from '../../platform/font-files';
+import '../../platform/full-text-decoder';
+import { showError } from '../../ui/toast';
+import { sendOut } from '../export/send-out';
+
+export function useStatementExport(project: Project) {
+  const { branding } = useSettings();
+  const [isBusy, setIsBusy] = useState(false);
+
+  async function makeFile() {
+    const images = await loadImages(branding.logo ? [branding.logo.imageId] : []);
+    const options = { project, branding, madeAt: Date.now() };
+    const { file, pages } = await writeStatement(options, await loadFontBytes(), images);
+    const warning = missingCharactersWarning(pages.flatMap(({ items }) => items));
+    if (warning) showError(warning);
+    return file;
+  }
+
+  function start(): void {
+    setIsBusy(true);
+    void sendOut(project.id, makeFile).finally(() => setIsBusy(false));
+  }
+
+  return { isBusy, start };
+}
