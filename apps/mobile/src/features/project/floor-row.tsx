@@ -14,6 +14,7 @@ import Pencil from 'lucide-react-native/icons/pencil';
 import Trash from 'lucide-react-native/icons/trash-2';
 import { memo, useState } from 'react';
 import { saveFloors } from '../../db/projects';
+import { later } from '../../later/load';
 import { newId } from '../../platform/new-id';
 import { confirm } from '../../ui/confirm';
 import { ListRow } from '../../ui/list-row';
@@ -21,8 +22,9 @@ import type { MenuItem } from '../../ui/menu';
 import { MoreButton } from '../../ui/more-button';
 import { showError } from '../../ui/toast';
 import { countOf } from '../projects/summary-words';
-import { FloorDialog } from './floor-dialog';
 import { Miniature } from './miniature';
+
+const FloorDialog = later('FloorDialog');
 
 interface Props {
   readonly project: Project;
