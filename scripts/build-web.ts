@@ -13,7 +13,7 @@ const COMPRESSIBLE = /\.(js|css|html|ttf|wasm)$/;
 const BROTLI = { params: { [constants.BROTLI_PARAM_QUALITY]: 9 } };
 
 /** It stores every file of the build. A new one waits until `moveToLatestRelease` lets it in. */
-export async function writeServiceWorker(folder: string): Promise<void> {
+async function writeServiceWorker(folder: string): Promise<void> {
   const { warnings } = await generateSW({
     swDest: join(folder, 'service-worker.js'),
     globDirectory: folder,

@@ -26,12 +26,14 @@ async function buildIfChanged(name: string, sources: string[], build: () => Prom
   writeFileSync(path, stamp);
 }
 
-await buildIfChanged('command', ['apps/cli', 'apps/server', 'scripts/build-command.ts'], async () =>
+const COMMAND = ['apps/cli', 'apps/server', 'apps/mobile/app.json', 'scripts/build-command.ts'];
+const WEB = ['apps/mobile', 'apps/server/src/web-app.ts', 'scripts/build-web.ts'];
+
+await buildIfChanged('command', COMMAND, async () =>
   (await import('./build-command')).buildCommand(DIST),
 );
 if (!process.argv.includes('cli')) {
-  const sources = ['apps/mobile', 'apps/server/src/web-app.ts', 'scripts/build-web.ts'];
-  await buildIfChanged('web', sources, async () =>
+  await buildIfChanged('web', WEB, async () =>
     (await import('./build-web')).buildWeb(`${DIST}/web`),
   );
 }

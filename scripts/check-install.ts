@@ -25,7 +25,11 @@ const SIGNS_OF_FORMAT = {
 const scratch = mkdtempSync(join(tmpdir(), 'floorplan-install-'));
 
 const outputOf = (cwd: string, program: string, ...words: string[]) =>
-  execFileSync(program, words, { cwd, encoding: 'utf8' }).trim();
+  execFileSync(program, words, {
+    cwd,
+    encoding: 'utf8',
+    stdio: ['ignore', 'pipe', 'inherit'],
+  }).trim();
 
 let tarball: string | undefined;
 

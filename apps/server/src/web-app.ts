@@ -8,6 +8,8 @@ const HASHED_FILE = /[.-][0-9a-f]{32}\./;
 export const SERVER_ADDRESSES =
   /^\/(users|api|app-store|health|openapi\.json|config\.json|reset-password)([/?]|$)/;
 
+const NO_SUCH_ROUTE = { code: 'no-such-route', message: 'The server has nothing at that address.' };
+
 /** Serves the web build from its folder. */
 export async function serveWebApp(server: FastifyInstance, webRoot: string): Promise<void> {
   await server.register(fastifyStatic, {
@@ -29,6 +31,6 @@ export async function serveWebApp(server: FastifyInstance, webRoot: string): Pro
   server.setNotFoundHandler(({ method, headers, url }, reply) =>
     method === 'GET' && headers.accept?.includes('text/html') && !SERVER_ADDRESSES.test(url)
       ? reply.sendFile('index.html')
-      : reply.code(404).send({ message: 'Not found.' }),
+      : reply.code(404).send(NO_SUCH_ROUTE),
   );
 }
