@@ -7,7 +7,7 @@ import { footprintOf } from '../model/parts';
 import { outlineOf, roomBounds, type Room } from '../model/room';
 import { wallsOfRoom } from '../model/wall-views';
 import { cutOf, thresholdOf, type Passage } from '../walls/passages';
-import { fabricOf, isBuilt, isRoofed } from '../walls/room-fabric';
+import { isBuilt, isRoofed, type RoomFabric } from '../walls/room-fabric';
 import { derivedWalls, RAILING } from '../walls/solid';
 import type { Colour, DisplayList, Layer, PathItem } from './display-list';
 import { cachedDrawing, type PlanStyle } from './plan-style';
@@ -35,8 +35,9 @@ const drawThreshold = cachedDrawing((passage: Passage, style): PathItem[] => {
 });
 
 /** Each is an item of its own, since two in one path would cancel where they overlap. */
-const drawGaps = (floor: Floor, room: Room, style: PlanStyle): PathItem[] =>
-  fabricOf(floor, room).gaps.map((ring) => filled('thresholds', [ring], style.fillOf(room)));
+const drawGaps = cachedDrawing(({ room, gaps }: RoomFabric, style) =>
+  gaps.map((ring) => filled('thresholds', [ring], style.fillOf(room))),
+);
 
 /** A thin double line round the outdoor rooms, wherever they do not meet the house. */
 function drawBalustrades(floor: Floor, style: PlanStyle): PathItem[] {
@@ -69,9 +70,9 @@ function drawGuessedSides(floor: Floor, { ink, millimetre }: PlanStyle): PathIte
 
 /** Everything on a floor but its rooms' labels, in metres. */
 export function drawFloor(floor: Floor, style: PlanStyle): DisplayList {
-  const { solid, passages } = derivedWalls(floor);
+  const { solid, passages, fabrics } = derivedWalls(floor);
   return [
-    ...floor.rooms.filter(isRoofed).flatMap((room) => drawGaps(floor, room, style)),
+    ...fabrics.flatMap((fabric) => drawGaps(fabric, style)),
     ...passages.flatMap((passage) => drawThreshold(passage, style)),
     ...floor.rooms.map((room) => drawRoom(room, style)),
     ...drawBalustrades(floor, style),

@@ -1,5 +1,6 @@
 import { boundsMeet, boundsOf } from './bounds';
-import { cross, subtract, type Point } from './point';
+import { cross, distance, ORIGIN, subtract, type Point } from './point';
+import { sumOf } from './scalar';
 import { crossingOf, distanceToSegment, type Segment } from './segment';
 
 /** Corners in order, the first not repeated at the end. */
@@ -17,20 +18,23 @@ export const edgesOf = (polygon: Polygon): Segment[] =>
 
 /** The shoelace formula: positive when the corners run clockwise on the page. */
 export function signedArea(polygon: Polygon): number {
-  const [first] = polygon;
+  const first = polygon[0];
   if (!first) return 0;
-  let twice = 0;
   // Measured from the first corner, so that a plan far from the origin loses no precision.
-  for (let index = 1; index < polygon.length - 1; index++) {
-    twice += cross(
-      subtract(around(polygon, index), first),
-      subtract(around(polygon, index + 1), first),
-    );
+  let last = ORIGIN;
+  let twice = 0;
+  for (const corner of polygon) {
+    const next = subtract(corner, first);
+    twice += cross(last, next);
+    last = next;
   }
   return twice / 2;
 }
 
 export const areaOf = (polygon: Polygon): number => Math.abs(signedArea(polygon));
+
+export const perimeterOf = (polygon: Polygon): number =>
+  sumOf(edgesOf(polygon), ({ start, end }) => distance(start, end));
 
 export const clockwise = (polygon: Polygon): Polygon =>
   signedArea(polygon) < 0 ? [...polygon].reverse() : polygon;

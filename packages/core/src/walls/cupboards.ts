@@ -49,10 +49,10 @@ function slotBehind({ view, opening }: Passage, rooms: readonly Room[]) {
   return isLightWell ? undefined : slot;
 }
 
-/** The cupboard that a door of a scanned room opens into, if any. It is in no area. */
+/** The cupboard, if any, behind a door that leads out of a scanned room. It is in no area. */
 export function cupboardBehind(floor: Floor, roofed: readonly Room[], door: Passage): Cupboard[] {
-  const { view, opening, leadsOut } = door;
-  if (!leadsOut || opening.type === 'window' || view.room?.source !== 'scan') return [];
+  const { view, opening } = door;
+  if (opening.type === 'window' || view.room?.source !== 'scan') return [];
   const bounds = roomBounds(view.room);
   const near = roofed.filter((room) => boundsMeet(bounds, roomBounds(room), DEEPEST_CUPBOARD));
   const slot = slotBehind(door, near);

@@ -8,7 +8,7 @@ import type { Floor } from '../model/floor';
 import { MAX_PARTITION } from '../model/limits';
 import { outlineOf, type Room } from '../model/room';
 import { wallsOfRoom } from '../model/wall-views';
-import { withoutVoids } from './solid';
+import { withoutVoids } from './footprint';
 
 /** A chimney breast notches its room, but stands inside the house. */
 export function chimneyBreastsOf(room: Room): Region {

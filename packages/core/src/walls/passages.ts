@@ -3,6 +3,7 @@ import { boundsMeet, boundsOf } from '../geometry/bounds';
 import { advance, distance, lerp } from '../geometry/point';
 import type { Polygon } from '../geometry/polygon';
 import { crossingOf, type Segment } from '../geometry/segment';
+import { cachedByIdentity } from '../identity-cache';
 import { MAX_WALL_THICKNESS } from '../model/limits';
 import { roomBounds, type Room } from '../model/room';
 import type { Opening } from '../model/wall';
@@ -21,8 +22,9 @@ export interface Passage {
 /** Cuts reach this far into the rooms on each side, so that they leave no film of wall. */
 export const OVERLAP = 0.012;
 
-export const cutOf = ({ view, opening, before, behind }: Passage): Polygon =>
-  bandBeside(spanOf(view, opening), before + OVERLAP, -behind - OVERLAP);
+export const cutOf = cachedByIdentity(({ view, opening, before, behind }: Passage): Polygon =>
+  bandBeside(spanOf(view, opening), before + OVERLAP, -behind - OVERLAP),
+);
 
 /** The floor in a doorway. It runs on under the rooms, but stops at the outside face. */
 export const thresholdOf = ({ view, opening, before, behind, leadsOut }: Passage): Polygon =>
@@ -62,12 +64,11 @@ export function throughWall(
   if (middle === Infinity) return passage;
   const jambs = [depthAt(0.02), depthAt(0.98)].filter((depth) => depth < middle + MOST_SPLAY);
   const behind = Math.max(middle, ...jambs);
+  if (Math.abs(passage.behind - behind) < 0.002) return passage;
 
   // A passage that has not changed keeps its identity, and so its drawing.
-  const same = [passage, lastDeepened.get(passage)].find(
-    (known) => known && Math.abs(known.behind - behind) < 0.002,
-  );
-  if (same) return same;
+  const last = lastDeepened.get(passage);
+  if (last?.behind === behind) return last;
   const deepened = { ...passage, behind };
   lastDeepened.set(passage, deepened);
   return deepened;

@@ -3,7 +3,6 @@ import { boundsMeet } from '../geometry/bounds';
 import { differenceOf, unionOf, type Region } from '../geometry/clipping';
 import { directionOf } from '../geometry/point';
 import { around, type Polygon } from '../geometry/polygon';
-import type { Segment } from '../geometry/segment';
 import { facingWalls, sharedPart, type FacingWall } from '../model/facing-walls';
 import type { Floor } from '../model/floor';
 import { MAX_WALL_THICKNESS } from '../model/limits';
@@ -11,19 +10,22 @@ import { outlineOf, roomBounds, standingOf, type Room } from '../model/room';
 import type { Opening } from '../model/wall';
 import { outFromWall } from '../model/wall-stretches';
 import { spanOf, wallsOfRoom, type RoomWallView } from '../model/wall-views';
+import type { Landmarks } from './facade';
 import { flushWalls, type Notch } from './flush-walls';
 import { behindFace, cutOf, OVERLAP, type Passage } from './passages';
 
 /** What one room adds to the walls of its floor, and takes from them. */
 export interface RoomFabric {
+  readonly room: Room;
+  /** All that the other rooms have to do with it. While that holds, so does the rest. */
+  readonly setting: string;
   /** The room with its walls round it. */
   readonly shell: Region;
   /** The room with its doorways and windows, where there is no wall. */
   readonly clear: Region;
   /** Floor between this room and the next, at its open sides. */
   readonly gaps: Region;
-  /** Outer faces that stay where they are when the facade is straightened. */
-  readonly fixed: readonly Segment[];
+  readonly marks: Landmarks;
   readonly passages: readonly Passage[];
 }
 
@@ -53,11 +55,16 @@ class FabricOfRoom {
     );
   }
 
-  derive(): RoomFabric {
+  derive(last?: RoomFabric): RoomFabric {
     const { faces, notches } = flushWalls(this.room);
     const passages = this.walls.flatMap((view) =>
       view.wall.openings.map((opening) => this.passageOf(view, opening, notches)),
     );
+    const { bridges, gaps, linings } = this.betweenRooms(notches);
+    const depths = passages.map(({ before, behind, leadsOut }) => [before, behind, leadsOut]);
+    const setting = JSON.stringify([bridges, gaps, linings, depths, this.outdoorGaps]);
+    if (setting === last?.setting) return last;
+
     const flanks = faces.map((face) => ({
       direction: directionOf(face.start, face.end),
       width: this.thicknessOf(face.view),
@@ -66,16 +73,21 @@ class FabricOfRoom {
       bandBeside(face, 0, -around(flanks, index).width),
       ...mitreBetween(face.start, around(flanks, index - 1), around(flanks, index)),
     ]);
-    const { bridges, gaps, linings } = this.betweenRooms();
     const outline = outlineOf(this.room);
     const floor = linings.length > 0 ? differenceOf([outline], linings) : [outline];
+    const fixed = this.walls
+      .filter((view) => this.isFixed(view))
+      .map((view) => behindFace(view, view, this.thicknessOf(view)));
+    const openings = passages
+      .filter(({ leadsOut }) => leadsOut)
+      .map(({ view, opening, behind }) => behindFace(view, spanOf(view, opening), behind));
     return {
+      room: this.room,
+      setting,
       shell: unionOf([outline, faces.map(({ start }) => start), ...shell, ...bridges]),
       clear: unionOf([...floor, ...gaps, ...passages.map(cutOf)]),
       gaps,
-      fixed: this.walls
-        .filter((view) => this.isFixed(view))
-        .map((view) => behindFace(view, view, this.thicknessOf(view))),
+      marks: { fixed, openings },
       passages,
     };
   }
@@ -92,16 +104,18 @@ class FabricOfRoom {
     return isChosen || !isBuilt(view) || around(this.outdoorGaps, view.index).length > 0;
   }
 
-  /** `bridges` fill the space between faces, `gaps` stay clear, and `linings` part rooms that touch. */
-  private betweenRooms() {
+  /** `bridges` fill where the room's own wall falls short, `gaps` stay clear, `linings` part rooms that touch. */
+  private betweenRooms(notches: readonly Notch[]) {
     const [bridges, gaps, linings]: [Polygon[], Polygon[], Polygon[]] = [[], [], []];
     for (const view of this.walls) {
+      const isNotch = notches.some(({ walls }) => walls.includes(view));
+      const ownDepth = isNotch ? 0 : this.thicknessOf(view);
       for (const facing of around(this.facings, view.index)) {
         const line = sharedPart(view, facing);
-        const across = bandBeside(line, OVERLAP, -facing.gap - OVERLAP);
-        bridges.push(across);
+        const across = () => bandBeside(line, OVERLAP, -facing.gap - OVERLAP);
+        if (Math.max(0, facing.gap) + OVERLAP > ownDepth) bridges.push(across());
         const lining = liningOf(view, facing);
-        if (isOpenBetween(view, facing)) gaps.push(across);
+        if (isOpenBetween(view, facing)) gaps.push(across());
         else if (lining > 0) linings.push(bandBeside(line, -OVERLAP, lining));
       }
     }
@@ -143,22 +157,25 @@ function isOpenBetween(view: RoomWallView, { view: other, gap, from, to }: Facin
   return gap < TOUCHING && (to - from < 0.1 || isAllOpening(view) || isAllOpening(other));
 }
 
-const known = new WeakMap<Room, { surroundings: Floor; fabric: RoomFabric }>();
+const areNear = (a: Room, b: Room) => boundsMeet(roomBounds(a), roomBounds(b), MAX_WALL_THICKNESS);
 
-/** Worked out again only when the room or one of its neighbours has changed. */
-export function fabricOf(floor: Floor, room: Room): RoomFabric {
-  const bounds = roomBounds(room);
-  const rooms = floor.rooms.filter((other) =>
-    boundsMeet(bounds, roomBounds(other), MAX_WALL_THICKNESS),
-  );
-  const last = known.get(room);
-  const isCurrent =
-    last?.surroundings.outsideThickness === floor.outsideThickness &&
-    last.surroundings.rooms.length === rooms.length &&
-    last.surroundings.rooms.every((other, index) => other === rooms[index]);
-  if (last && isCurrent) return last.fabric;
-  const surroundings = { ...floor, rooms };
-  const fabric = new FabricOfRoom(room, surroundings).derive();
-  known.set(room, { surroundings, fabric });
-  return fabric;
+/** A floor's rooms and fabrics before an edit that left its outside thickness as it was. */
+interface Earlier {
+  readonly rooms: readonly Room[];
+  readonly fabrics: readonly RoomFabric[];
+}
+
+/** One for each room with a roof. Those that an edit has not affected keep their identity. */
+export function fabricsOf(floor: Floor, earlier?: Earlier): RoomFabric[] {
+  const known = new Map<Room, RoomFabric>();
+  for (const fabric of earlier?.fabrics ?? []) known.set(fabric.room, fabric);
+  const gone = new Set(earlier?.rooms);
+  const come = floor.rooms.filter((room) => !gone.delete(room));
+  const changed = [...come, ...gone];
+  return floor.rooms.filter(isRoofed).map((room) => {
+    const last = known.get(room);
+    if (last && !changed.some((other) => areNear(room, other))) return last;
+    const rooms = floor.rooms.filter((other) => areNear(room, other));
+    return new FabricOfRoom(room, { ...floor, rooms }).derive(last);
+  });
 }

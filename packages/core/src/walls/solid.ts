@@ -1,18 +1,19 @@
 import { bandBeside, mitreBetween } from '../geometry/band';
-import { differenceOf, unionOf, type Region } from '../geometry/clipping';
-import { distance, scale } from '../geometry/point';
-import { areaOf, edgesOf, signedArea, type Polygon } from '../geometry/polygon';
-import { sumOf } from '../geometry/scalar';
+import { joinBounds } from '../geometry/bounds';
+import { differenceOf, type Region } from '../geometry/clipping';
+import { changedBounds, patched, ringBounds, ringsMeeting } from '../geometry/patch';
+import { scale } from '../geometry/point';
+import { areaOf, edgesOf, perimeterOf, type Polygon } from '../geometry/polygon';
 import { coincide } from '../geometry/tidy-ring';
 import { cachedByIdentity } from '../identity-cache';
 import { facingWalls } from '../model/facing-walls';
 import type { Floor } from '../model/floor';
 import type { Room } from '../model/room';
-import { spanOf, viewOfFreeWall, wallsOfRoom, type FreeWallView } from '../model/wall-views';
+import { viewOfFreeWall, wallsOfRoom, type FreeWallView } from '../model/wall-views';
 import { cupboardBehind } from './cupboards';
-import { facadeOf } from './facade';
-import { behindFace, cutOf, throughWall, type Passage } from './passages';
-import { fabricOf, isRoofed, type RoomFabric } from './room-fabric';
+import { footprintOf, type Footprint } from './footprint';
+import { cutOf, throughWall, type Passage } from './passages';
+import { fabricsOf, isRoofed, type RoomFabric } from './room-fabric';
 import { stairWellsOf } from './stair-wells';
 
 export interface Walls {
@@ -21,10 +22,9 @@ export interface Walls {
   /** One merged shape, with the openings cut out. */
   readonly solid: Region;
   readonly passages: readonly Passage[];
+  readonly fabrics: readonly RoomFabric[];
 }
 
-/** A smaller void, in m², is a duct or a flue, and is inked as wall. */
-const SMALLEST_COURTYARD = 1;
 /** Smaller than this, in m², a piece of wall or a hole in it is only rounding. */
 const SPECK = 0.0008;
 /** So is a piece that is thinner than this, in metres. */
@@ -32,19 +32,10 @@ const FILM = 0.012;
 /** The depth of a balustrade. */
 export const RAILING = 0.06;
 
-const perimeterOf = (ring: Polygon) =>
-  sumOf(edgesOf(ring), ({ start, end }) => distance(start, end));
-
-/** A void is judged by its size between the rooms' faces, so with any wall that is `lining` it. */
-export const withoutVoids = (region: Region, lining = 0): Region =>
-  region.filter(
-    (ring) =>
-      signedArea(ring) > 0 || areaOf(ring) + perimeterOf(ring) * lining >= SMALLEST_COURTYARD,
-  );
-
 const isScrap = (ring: Polygon) => areaOf(ring) < Math.max(SPECK, (perimeterOf(ring) * FILM) / 2);
 
-function freeWallShapes(walls: readonly FreeWallView[]): Polygon[] {
+const freeWallShapes = cachedByIdentity((freeWalls: Floor['freeWalls']): Region => {
+  const walls = freeWalls.map(viewOfFreeWall);
   const arms = walls.flatMap(({ start, end, direction, wall }) => [
     { at: start, direction, width: wall.thickness / 2 },
     { at: end, direction: scale(direction, -1), width: wall.thickness / 2 },
@@ -64,7 +55,7 @@ function freeWallShapes(walls: readonly FreeWallView[]): Polygon[] {
     bandBeside(view, view.wall.thickness / 2, -view.wall.thickness / 2),
   );
   return [...bands, ...mitres];
-}
+});
 
 const freePassages = (view: FreeWallView): Passage[] =>
   view.wall.openings.map((opening) => {
@@ -84,47 +75,86 @@ function outdoorPassages(floor: Floor, room: Room): Passage[] {
   );
 }
 
-function footprintOf(floor: Floor, fabrics: readonly RoomFabric[], voids: Region): Region {
-  const shells = unionOf([...fabrics.flatMap(({ shell }) => shell), ...voids]);
-  const fixed = fabrics.flatMap((fabric) => fabric.fixed);
-  const openings = fabrics
-    .flatMap(({ passages }) => passages.filter(({ leadsOut }) => leadsOut))
-    .map(({ view, opening, behind }) => behindFace(view, spanOf(view, opening), behind));
-  return withoutVoids(facadeOf(shells, { fixed, openings }), floor.outsideThickness);
+/** The solid is `footprint` less `clear`, then with `freeWalls`, less `cuts`. */
+const LAYERS = ['footprint', 'clear', 'freeWalls', 'cuts'] as const;
+type Layers = Readonly<Record<(typeof LAYERS)[number], Region>>;
+
+function solidOf(layers: Layers, wanted = (layer: Region) => layer): Region {
+  let solid = differenceOf(layers.footprint, wanted(layers.clear));
+  if (layers.freeWalls.length + layers.cuts.length > 0) {
+    solid = differenceOf([...solid, ...wanted(layers.freeWalls)], wanted(layers.cuts));
+  }
+  return solid.filter((ring) => !isScrap(ring));
 }
 
-/** The walls that a floor's rooms imply. */
-export const derivedWalls = cachedByIdentity((floor: Floor): Walls => {
-  const roofed = floor.rooms.filter(isRoofed);
-  const fabrics = roofed.map((room) => fabricOf(floor, room));
-  const wells = stairWellsOf(floor, roofed);
-  const supposed = fabrics.flatMap((fabric) => fabric.passages);
-  const cupboards = supposed.flatMap((passage) => cupboardBehind(floor, roofed, passage));
-  const voids = [wells, ...cupboards];
-  const footprint = footprintOf(
-    floor,
-    fabrics,
-    voids.flatMap(({ shell }) => shell),
+/** Doors and windows cut the walls into pieces, and only those that an edit touches are cut again. */
+function mendedSolid(layers: Layers, last: Working): Region | undefined {
+  const changed = LAYERS.map((name) => changedBounds(last.layers[name], layers[name]));
+  return patched(last.walls.solid, changed.reduce(joinBounds), (bounds) =>
+    solidOf(layers, (layer) => ringsMeeting(layer, bounds)),
   );
+}
 
-  const facade = [...footprint, ...cupboards.flatMap(({ clear }) => clear)].flatMap(edgesOf);
+/** So that the order does not depend on the edits that led to a floor. */
+const downThePage = (region: Region): Region =>
+  region
+    .map((ring) => ({ ring, bounds: ringBounds(ring) }))
+    .sort((a, b) => a.bounds.top - b.bounds.top || a.bounds.left - b.bounds.left)
+    .map(({ ring }) => ring);
+
+/** A floor's walls, with the steps that led to them. */
+export interface Working {
+  readonly floor: Floor;
+  readonly footprint: Footprint;
+  readonly layers: Layers;
+  readonly walls: Walls;
+}
+
+/** Reuses every step of the `earlier` working that an edit since has not affected. */
+export function workOutWalls(floor: Floor, earlier?: Working): Working {
+  const { id, outsideThickness } = floor;
+  const isAkin = earlier?.floor.id === id && earlier.floor.outsideThickness === outsideThickness;
+  const last = isAkin ? earlier : undefined;
+  const roofed = floor.rooms.filter(isRoofed);
+  const fabrics = fabricsOf(
+    floor,
+    last && { rooms: last.floor.rooms, fabrics: last.walls.fabrics },
+  );
+  const supposed = fabrics.flatMap((fabric) => fabric.passages);
+  const cupboards = supposed
+    .filter(({ leadsOut }) => leadsOut)
+    .flatMap((passage) => cupboardBehind(floor, roofed, passage));
+  const voids = [stairWellsOf(floor, roofed), ...cupboards];
+  const shells = voids.flatMap(({ shell }) => shell);
+  const footprint = footprintOf(fabrics, shells, outsideThickness, last?.footprint);
+
+  const facade = [...footprint.region, ...cupboards.flatMap(({ clear }) => clear)].flatMap(edgesOf);
   const found = supposed.map((passage) =>
     passage.leadsOut && passage.behind > 0 ? throughWall(passage, facade, roofed) : passage,
   );
   const deepened = found.filter((passage, index) => passage !== supposed[index]);
-  let solid = differenceOf(footprint, [
-    ...[...fabrics, ...voids].flatMap(({ clear }) => clear),
-    ...deepened.map(cutOf),
-  ]);
-
   const free = floor.freeWalls.map(viewOfFreeWall);
   const others = [
     ...free.flatMap(freePassages),
-    ...floor.rooms.flatMap((room) => (isRoofed(room) ? [] : outdoorPassages(floor, room))),
+    ...floor.rooms
+      .filter((room) => !isRoofed(room))
+      .flatMap((room) => outdoorPassages(floor, room)),
   ];
   const passages = [...found, ...others];
-  if (free.length + others.length > 0) {
-    solid = differenceOf([...solid, ...freeWallShapes(free)], passages.map(cutOf));
-  }
-  return { footprint, solid: solid.filter((ring) => !isScrap(ring)), passages };
-});
+  const layers = {
+    footprint: footprint.region,
+    clear: [...[...fabrics, ...voids].flatMap(({ clear }) => clear), ...deepened.map(cutOf)],
+    freeWalls: freeWallShapes(floor.freeWalls),
+    cuts: free.length + others.length > 0 ? passages.map(cutOf) : [],
+  };
+  const solid = downThePage((last && mendedSolid(layers, last)) ?? solidOf(layers));
+  const walls = { footprint: footprint.region, solid, passages, fabrics };
+  return { floor, footprint, layers, walls };
+}
+
+let latest: Working | undefined;
+
+/** The walls that a floor's rooms imply. */
+export const derivedWalls = cachedByIdentity(
+  (floor: Floor): Walls => (latest = workOutWalls(floor, latest)).walls,
+);

@@ -3,12 +3,13 @@ import { boundsMeet } from '../../geometry/bounds';
 import type { Point } from '../../geometry/point';
 import { edgesOf, type Polygon } from '../../geometry/polygon';
 import type { Segment } from '../../geometry/segment';
+import { cachedByIdentity } from '../../identity-cache';
 import type { Floor } from '../../model/floor';
-import { footprintOf } from '../../model/parts';
+import { footprintOf, type Fixture, type Stairs } from '../../model/parts';
 import { outlineOf, roomBounds, type Room } from '../../model/room';
 import { spanOf, wallsOfRoom } from '../../model/wall-views';
 import { heartOf, spotFinder } from '../labels/free-spot';
-import { solidObstacle } from '../labels/obstacle';
+import { solidObstacle, type Obstacle } from '../labels/obstacle';
 
 /** A place for a label's centre, and the clear space about it in metres. */
 export interface Spot {
@@ -54,14 +55,12 @@ const SPACES = [
   [0.7, 0.5],
 ] as const;
 
-function findSpots(room: Room, { stairs, fixtures }: Floor): Spot[] {
+function findSpots(room: Room, parts: readonly Obstacle[]): Spot[] {
   // A label that was put somewhere by hand is shown there whether it fits or not.
   if (room.labelAt) return [{ at: room.labelAt, width: Infinity, height: Infinity }];
   const walls = edgesOf(outlineOf(room));
   const middle = spotAmong(walls, heartOf(room));
-  const obstacles = [...[...stairs, ...fixtures].map(footprintOf), ...sweepsOf(room)]
-    .map((ring) => solidObstacle(ring))
-    .filter(({ bounds }) => boundsMeet(bounds, roomBounds(room)));
+  const obstacles = [...parts, ...sweepsOf(room).map((ring) => solidObstacle(ring))];
   const find = spotFinder(room, obstacles);
   for (const [width, height] of SPACES) {
     const at = find({ width, height, ample: 0.2 });
@@ -70,14 +69,27 @@ function findSpots(room: Room, { stairs, fixtures }: Floor): Spot[] {
   return [middle];
 }
 
-const known = new WeakMap<Room, Pick<Floor, 'stairs' | 'fixtures'> & { spots: readonly Spot[] }>();
+const obstacleOf = cachedByIdentity((part: Stairs | Fixture) => solidObstacle(footprintOf(part)));
+
+interface Known extends Pick<Floor, 'stairs' | 'fixtures'> {
+  /** The stairs and fixtures in the room. */
+  readonly parts: readonly Obstacle[];
+  readonly spots: readonly Spot[];
+}
+
+const known = new WeakMap<Room, Known>();
 
 /** Best first: clear of stairs, fixtures and doors, and then simply in the middle. */
-export function labelSpots(room: Room, floor: Floor): readonly Spot[] {
-  const { stairs, fixtures } = floor;
+export function labelSpots(room: Room, { stairs, fixtures }: Floor): readonly Spot[] {
   const last = known.get(room);
   if (last?.stairs === stairs && last.fixtures === fixtures) return last.spots;
-  const spots = findSpots(room, floor);
-  known.set(room, { stairs, fixtures, spots });
+  const within = roomBounds(room);
+  const parts = [...stairs, ...fixtures]
+    .map(obstacleOf)
+    .filter(({ bounds }) => boundsMeet(bounds, within));
+  const isAsItWas =
+    last?.parts.length === parts.length && parts.every((part, at) => part === last.parts[at]);
+  const spots = isAsItWas ? last.spots : findSpots(room, parts);
+  known.set(room, { stairs, fixtures, parts, spots });
   return spots;
 }

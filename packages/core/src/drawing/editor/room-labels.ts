@@ -5,7 +5,7 @@ import { roomArea, roomName, type Room } from '../../model/room';
 import { formatArea } from '../../model/units';
 import type { DisplayList } from '../display-list';
 import { blockOf, setBlock, type TextLine } from '../text-block';
-import { labelSpots } from './label-spots';
+import { labelSpots, type Spot } from './label-spots';
 import { pinnedAt, type Pen } from './pen';
 
 /** One way to set a room's label, in points about its centre. */
@@ -50,29 +50,37 @@ function* settingsOf(room: Room, { inks, units }: Pen): Generator<Setting, undef
   yield settingOf([plain(bareArea, least)]);
 }
 
-const lastSettings = new WeakMap<Room, { pen: Pen; settings: readonly Setting[] }>();
-
-function cachedSettings(room: Room, pen: Pen): readonly Setting[] {
-  const last = lastSettings.get(room);
-  if (last?.pen.inks === pen.inks && last.pen.units === pen.units) return last.settings;
-  const settings = [...settingsOf(room, pen)];
-  lastSettings.set(room, { pen, settings });
-  return settings;
+function drawLabel(settings: readonly Setting[], spots: readonly Spot[], pen: Pen): DisplayList {
+  // The name matters more than the spot, so the bare figure is the last resort everywhere.
+  for (const choices of [settings.slice(0, -1), settings.slice(-1)]) {
+    for (const { at, width, height } of spots) {
+      const setting = choices.find(
+        (each) => each.width + 2 <= width * pen.zoom && each.height <= height * pen.zoom,
+      );
+      if (setting) return [pinnedAt(at, pen, setting.items)];
+    }
+  }
+  return [];
 }
+
+interface Label {
+  readonly pen: Pen;
+  readonly settings: readonly Setting[];
+  readonly spots: readonly Spot[];
+  readonly items: DisplayList;
+}
+
+const lastLabels = new WeakMap<Room, Label>();
 
 /** Each room's name and area, as fully as the room has space for at this zoom. */
-export function drawRoomLabels(rooms: readonly Room[], floor: Floor, pen: Pen): DisplayList {
-  return rooms.flatMap((room) => {
-    const settings = cachedSettings(room, pen);
-    // The name matters more than the spot, so the bare figure is the last resort everywhere.
-    for (const choices of [settings.slice(0, -1), settings.slice(-1)]) {
-      for (const { at, width, height } of labelSpots(room, floor)) {
-        const setting = choices.find(
-          (each) => each.width + 2 <= width * pen.zoom && each.height <= height * pen.zoom,
-        );
-        if (setting) return pinnedAt(at, pen, setting.items);
-      }
-    }
-    return [];
+export const drawRoomLabels = (rooms: readonly Room[], floor: Floor, pen: Pen): DisplayList =>
+  rooms.flatMap((room) => {
+    const last = lastLabels.get(room);
+    const spots = labelSpots(room, floor);
+    const hasSameWords = last?.pen.inks === pen.inks && last.pen.units === pen.units;
+    if (hasSameWords && last.pen.zoom === pen.zoom && last.spots === spots) return last.items;
+    const settings = hasSameWords ? last.settings : [...settingsOf(room, pen)];
+    const items = drawLabel(settings, spots, pen);
+    lastLabels.set(room, { pen, settings, spots, items });
+    return items;
   });
-}

@@ -8,6 +8,7 @@ import {
   widthOf,
   type Bounds,
 } from '../../geometry/bounds';
+import { edgeMeets } from '../../geometry/edge-meets';
 import {
   advance,
   directionOf,
@@ -22,7 +23,7 @@ import { clamp, leastBy, sumOf } from '../../geometry/scalar';
 import { crossingOf, type Segment } from '../../geometry/segment';
 import { outlineOf, roomBounds, type Room } from '../../model/room';
 import { boundsAbout, type TextBlock } from '../text-block';
-import { edgeMeets, isClear, type Obstacle } from './obstacle';
+import { isClear, type Obstacle } from './obstacle';
 
 /** From a dot in the room to the label, or from an arrowhead outside its wall when it `points`. */
 export interface Leader extends Segment {
