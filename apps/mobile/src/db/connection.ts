@@ -49,6 +49,16 @@ function inTurn<Result>(work: (db: SqliteRemoteDatabase) => Promise<Result>): Pr
 
 export const read = <Result>(work: (db: Database) => Promise<Result>) => inTurn(work);
 
+let whenStored: (() => void)[] = [];
+
+/** Within `write`: has `act` run if all is stored, before any other work takes its turn. */
+export const onceStored = (act: () => void): void => void whenStored.push(act);
+
 /** All of `work` is stored, or none of it. */
 export const write = <Result>(work: (db: Database) => Promise<Result>) =>
-  inTurn((db) => db.transaction(work));
+  inTurn(async (db) => {
+    whenStored = [];
+    const result = await db.transaction(work);
+    for (const act of whenStored.splice(0)) act();
+    return result;
+  });

@@ -2,6 +2,7 @@ import { withoutId } from '@floorplan/core/edits/replace';
 import type { Id } from '@floorplan/core/model/ids';
 import { atom, useAtomValue } from 'jotai';
 import { write } from './connection';
+import { noteChange } from './links';
 import { eraseFloors, type DamagedFloor } from './project-rows';
 import { save, store } from './saving';
 
@@ -19,5 +20,10 @@ export const useDamagedFloors = (projectId: Id): readonly DamagedFloor[] =>
 
 export function deleteDamagedFloor(projectId: Id, floorId: Id): void {
   setDamagedFloors(projectId, withoutId(damagedFloorsOf(projectId), floorId));
-  save(`floor ${floorId}`, () => write((db) => eraseFloors(db, projectId, [floorId])));
+  save(`floor ${floorId}`, () =>
+    write(async (db) => {
+      await eraseFloors(db, projectId, [floorId]);
+      await noteChange(db, projectId, 'damaged');
+    }),
+  );
 }

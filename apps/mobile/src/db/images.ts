@@ -1,13 +1,17 @@
 import type { ImageBytes } from '@floorplan/core/formats/resources';
 import type { Id } from '@floorplan/core/model/ids';
-import { and, inArray, isNotNull, ne, notInArray } from 'drizzle-orm';
+import { and, inArray, isNotNull, ne, notExists, notInArray, sql } from 'drizzle-orm';
+import { atom, useAtomValue } from 'jotai';
 import { useEffect, useState } from 'react';
 import { newId } from '../platform/new-id';
 import { read, write, type Database } from './connection';
-import { floors, images } from './schema';
+import { accounts, floors, images } from './schema';
 import { currentSettings } from './settings';
 
 const NO_IMAGES: ImageBytes = new Map();
+
+/** Rises when sync brings a picture, so that a screen which lacks one looks again. */
+export const arrivedPicturesAtom = atom(0);
 
 export async function writeImages(db: Database, added: Iterable<readonly [Id, Uint8Array]>) {
   for (const [id, bytes] of added) await db.insert(images).values({ id, bytes });
@@ -32,9 +36,11 @@ export async function loadImages(ids: readonly Id[]): Promise<ImageBytes> {
 export function useImages(ids: readonly Id[]): ImageBytes {
   const [loaded, setLoaded] = useState(NO_IMAGES);
   const key = ids.join(' ');
+  const arrived = useAtomValue(arrivedPicturesAtom);
+  const isComplete = ids.every((id) => loaded.has(id));
   useEffect(() => {
-    void loadImages(key ? key.split(' ') : []).then(setLoaded);
-  }, [key]);
+    if (!isComplete) void loadImages(key.split(' ')).then(setLoaded);
+  }, [key, isComplete, arrived]);
   return loaded;
 }
 
@@ -43,6 +49,8 @@ export async function removeUnusedImages(): Promise<void> {
   const logoId = currentSettings().branding.logo?.imageId ?? '';
   await write((db) => {
     const traced = db.select({ id: floors.imageId }).from(floors).where(isNotNull(floors.imageId));
-    return db.delete(images).where(and(notInArray(images.id, traced), ne(images.id, logoId)));
+    const isParked = sql`instr(${accounts.parkedBranding}, ${images.id})`;
+    const isNobodysLogo = and(ne(images.id, logoId), notExists(db.select().from(accounts).where(isParked)));
+    return db.delete(images).where(and(notInArray(images.id, traced), isNobodysLogo));
   });
 }

@@ -17,6 +17,13 @@ export const savePhotoFile = (imageId: Id, bytes: Uint8Array): Promise<void> =>
 
 export const loadPhotoFile = (imageId: Id) => photoFolder.read(photoName(imageId));
 
+const imageIdIn = (name: string): Id => name.replace(/\..*/, '');
+
+export async function storedPhotoIds(): Promise<Set<Id>> {
+  const names = await photoFolder.list();
+  return new Set(names.filter((name) => name === photoName(imageIdIn(name))).map(imageIdIn));
+}
+
 export const photoUri = (imageId: Id) => photoFolder.uriOf(photoName(imageId));
 
 async function makeThumbnail(imageId: Id): Promise<string | undefined> {
@@ -52,7 +59,7 @@ export async function removePhotoFiles(imageIds: readonly Id[]): Promise<void> {
 
 /** For launch only: after that, a file may be waiting for its photo to be saved. */
 export async function removeUnusedPhotoFiles(): Promise<void> {
-  const stored = (await photoFolder.list()).map((name) => name.replace(/\..*/, ''));
+  const stored = (await photoFolder.list()).map(imageIdIn);
   const rows = await read((db) => db.select({ imageId: photos.imageId }).from(photos));
   const used = new Set(rows.map(({ imageId }) => imageId));
   await removePhotoFiles(stored.filter((imageId) => !used.has(imageId)));

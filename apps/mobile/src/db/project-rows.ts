@@ -3,10 +3,10 @@ import { floorSchema, type Floor } from '@floorplan/core/model/floor';
 import type { Id } from '@floorplan/core/model/ids';
 import { DEFAULT_PRESENTATION, presentationSchema } from '@floorplan/core/model/presentation';
 import { projectDetailsSchema, projectSchema, type Project } from '@floorplan/core/model/project';
-import { and, eq, inArray, sql } from 'drizzle-orm';
+import { and, eq, inArray, notInArray, sql } from 'drizzle-orm';
 import type { Database } from './connection';
 import { readPhotos, writePhotos } from './photo-rows';
-import { floors, presentations, projects } from './schema';
+import { floors, photos, presentations, projects } from './schema';
 import { parseStored } from './stored-json';
 
 /** What the list of projects shows and searches. */
@@ -134,6 +134,14 @@ export async function writeProject(
     gone.map(({ id }) => id),
   );
   await writePhotos(db, projectId, project.photos, stored?.photos ?? []);
+}
+
+/** Takes the place of whatever has its id, and keeps that project's captures and waiting scans. */
+export async function replaceProject(db: Database, project: Project, updatedAt: number) {
+  const kept = project.floors.map(({ id }) => id);
+  await db.delete(floors).where(and(eq(floors.projectId, project.id), notInArray(floors.id, kept)));
+  await db.delete(photos).where(eq(photos.projectId, project.id));
+  await writeProject(db, project, undefined, updatedAt);
 }
 
 export async function eraseFloors(db: Database, projectId: Id, ids: readonly Id[]): Promise<void> {

@@ -7,11 +7,12 @@ import type { Presentation } from '@floorplan/core/model/presentation';
 import type { Project, ProjectDetails } from '@floorplan/core/model/project';
 import { atom } from 'jotai';
 import { useEffect, useMemo } from 'react';
-import { read, write, type Database } from './connection';
+import { onceStored, read, write, type Database } from './connection';
 import { setDamagedFloors } from './damaged-floors';
+import { isAnothers, noteChange } from './links';
 import { eraseProject, readProject, readSummaries, summaryOf, writeProject } from './project-rows';
 import type { ProjectSummary } from './project-rows';
-import { save, store } from './saving';
+import { isUnsaved, save, store } from './saving';
 import { useWhileFocused } from './use-while-focused';
 
 export type ProjectState = Project | 'loading' | 'missing' | 'damaged';
@@ -20,6 +21,8 @@ const summariesAtom = atom<readonly ProjectSummary[]>([]);
 const openedAtom = atom<ReadonlyMap<Id, ProjectState>>(new Map());
 /** What the database holds of each opened project, so that a save writes only the difference. */
 const stored = new Map<Id, Project | undefined>();
+
+const arrivals = new Map<Id, number>();
 
 type Rider = (db: Database) => Promise<void>;
 const riders = new Map<Id, readonly Rider[]>();
@@ -37,10 +40,15 @@ const projectIn = (state?: ProjectState) => (typeof state === 'object' ? state :
 export async function loadProjectList(): Promise<void> {
   stored.clear();
   store.set(openedAtom, new Map());
-  store.set(summariesAtom, await read(readSummaries));
+  const summaries = await read(readSummaries);
+  store.set(
+    summariesAtom,
+    summaries.filter(({ id }) => !isAnothers(id)),
+  );
 }
 
 async function readState(id: Id): Promise<ProjectState> {
+  if (isAnothers(id)) return 'missing';
   const found = await read((db) => readProject(db, id)).catch(() => 'damaged' as const);
   if (typeof found !== 'object') return found ?? 'missing';
   setDamagedFloors(id, found.damagedFloors);
@@ -68,20 +76,50 @@ function show(id: Id, project: Project | undefined, now: number): void {
   ]);
 }
 
-/** Every change to a project passes through here: it shows at once, and is saved at once. */
+const subjectOf = (id: Id) => `project ${id}`;
+
+export const hasUnsavedEdits = (id: Id): boolean => isUnsaved(subjectOf(id));
+
+/** What the database holds of a project, if it has been opened. */
+export const storedProject = (id: Id): Project | undefined => stored.get(id);
+
+/** How often sync has replaced an opened project. Whatever holds a part of it is keyed on this. */
+export const arrivalsOf = (id: Id): number => arrivals.get(id) ?? 0;
+
+/**
+ * For the last moment of the transaction that stores another device's version. It shows before the
+ * commit, so that no edit can be made in between to the version that it replaces.
+ */
+export function showArrival(id: Id, project: Project | undefined, updatedAt: number): void {
+  if (store.get(openedAtom).has(id)) {
+    arrivals.set(id, arrivalsOf(id) + 1);
+    setState(id, project ?? 'missing');
+    setDamagedFloors(id, []);
+    onceStored(() => stored.set(id, project));
+  }
+  const others = withoutId(store.get(summariesAtom), id);
+  const all = project ? [summaryOf(project, updatedAt), ...others] : [...others];
+  store.set(
+    summariesAtom,
+    all.sort((a, b) => b.updatedAt - a.updatedAt),
+  );
+}
+
+/** Every change that the user makes passes through here: it shows at once, and is saved at once. */
 function commit(id: Id, project: Project | undefined): void {
   const now = Date.now();
   show(id, project, now);
   const riding = riders.get(id) ?? [];
-  save(`project ${id}`, async () => {
+  save(subjectOf(id), async () => {
     const due = riding.filter((work) => riders.get(id)?.includes(work));
     await write(async (db) => {
+      await noteChange(db, id, project ? (stored.get(id) ? 'edited' : 'made') : 'deleted');
+      onceStored(() => stored.set(id, project));
       if (!project) return eraseProject(db, id);
       await writeProject(db, project, stored.get(id), now);
       for (const work of due) await work(db);
     });
     riders.set(id, riders.get(id)?.filter((work) => !due.includes(work)) ?? []);
-    stored.set(id, project);
   });
 }
 
@@ -104,17 +142,20 @@ export async function addProjectWith(project: Project, more: (db: Database) => P
   const now = Date.now();
   await write(async (db) => {
     await writeProject(db, project, undefined, now);
+    await noteChange(db, project.id, 'made');
     await more(db);
   });
   stored.set(project.id, project);
   show(project.id, project, now);
 }
 
-export const projectTitles = (): string[] => store.get(summariesAtom).map(({ title }) => title);
+export const currentProjectList = (): readonly ProjectSummary[] => store.get(summariesAtom);
+
+export const projectTitles = (): string[] => currentProjectList().map(({ title }) => title);
 
 export const deleteProject = (id: Id): void => commit(id, undefined);
 
-export const saveDetails = (id: Id, details: ProjectDetails): void =>
+export const saveDetails = (id: Id, details: Partial<ProjectDetails>): void =>
   changeProject(id, () => details);
 
 export const savePresentation = (id: Id, presentation: Presentation): void =>

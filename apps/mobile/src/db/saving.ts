@@ -21,9 +21,18 @@ export function save(subject: string, job: () => Promise<void>): void {
   void saveWaiting();
 }
 
+export const isUnsaved = (subject: string): boolean => waiting.has(subject);
+
 /** Resolves when every waiting job has been tried. */
 export function saveWaiting(): Promise<void> {
   return (saving ??= Promise.resolve().then(tryEachJob));
+}
+
+/** Rejects if anything is left unsaved. */
+export async function saveAll(): Promise<void> {
+  await saveWaiting();
+  const cause = store.get(failureAtom);
+  if (cause) throw new Error('Some work is not saved yet. Free some storage first.', { cause });
 }
 
 async function tryEachJob(): Promise<void> {

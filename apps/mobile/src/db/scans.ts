@@ -27,6 +27,11 @@ const hold = (place: FloorPlace, draft: ScanDraft) =>
 export const currentScanDraft = (place: FloorPlace): ScanDraft =>
   store.get(draftsAtom).get(keyOf(place)) ?? NO_DRAFT;
 
+export const hasScanWaiting = (projectId: Id): boolean =>
+  [...store.get(draftsAtom)].some(
+    ([key, draft]) => draft.length > 0 && key.startsWith(keyOf({ projectId, floorId: '' })),
+  );
+
 export const useScanDraft = (place: FloorPlace): ScanDraft =>
   useAtomValue(draftsAtom).get(keyOf(place)) ?? NO_DRAFT;
 

@@ -106,7 +106,8 @@ export const captures = sqliteTable(
 
 // The ledger outlives the projects that it names, so it has no reference to them.
 
-const storeName = () => text({ enum: ['app-store', 'test'] }).notNull();
+/** The store's name, followed by a user's id in what came from that user's account. */
+const storeName = () => text().notNull();
 
 export const purchases = sqliteTable(
   'purchases',
@@ -142,4 +143,50 @@ export const storeChecks = sqliteTable('store_checks', {
   lastCheckedAt: integer().notNull(),
   clockSeenAt: integer().notNull(),
   endedThrough: integer().notNull(),
+});
+
+const flag = () => integer({ mode: 'boolean' }).notNull();
+
+/** Everyone who has signed in here. The last to do so is current, even after signing out. */
+export const accounts = sqliteTable('accounts', {
+  userId: text().primaryKey(),
+  email: text().notNull(),
+  server: text().notNull(),
+  isCurrent: flag(),
+  login: text({ enum: ['signed-in', 'expired', 'signed-out'] }).notNull(),
+  syncEnabled: flag(),
+  lastSyncAt: integer(),
+  /** The account's branding, while another account is current. */
+  parkedBranding: text(),
+  brandingBase: text(),
+  /** Of the last exchange of purchases that left nothing to do. */
+  exchangeMark: text(),
+});
+
+// A link outlives a deleted project until the server has been told, so it has no reference to it.
+
+/** A project with no link has no owner, and stays on the device. */
+export const links = sqliteTable('links', {
+  id: text().primaryKey(),
+  owner: text()
+    .notNull()
+    .references(() => accounts.userId, { onDelete: 'cascade' }),
+  base: text(),
+  remoteVersion: integer().notNull(),
+  hasEdits: flag(),
+  isSending: flag(),
+  isDeleted: flag(),
+  copyOf: text(),
+  isUnresolved: flag(),
+  troubleKind: text({ enum: ['refused', 'newer', 'invalid'] }),
+  troubleMessage: text().notNull(),
+});
+
+export const writes = sqliteTable('writes', {
+  id: text()
+    .primaryKey()
+    .references(() => links.id, { onDelete: 'cascade' }),
+  writeId: text().notNull(),
+  base: text(),
+  json: text(),
 });

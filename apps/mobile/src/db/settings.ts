@@ -53,6 +53,8 @@ export function saveSettings(changes: Partial<Settings>): void {
 
 export const currentSettings = (): Settings => store.get(settingsAtom);
 
+export const watchSettings = (onChange: () => void) => store.sub(settingsAtom, onChange);
+
 export const useSettings = (): Settings => useAtomValue(settingsAtom);
 
 /** The presentation that a new project starts with. */

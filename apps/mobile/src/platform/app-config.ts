@@ -5,7 +5,8 @@ import { expo } from '../../app.json';
 interface AppConfig {
   /** As they are in App Store Connect. */
   readonly productIds: Readonly<Record<Product, string>>;
-  /** Blank until the publisher has the page. */
+  /** Each is blank until the publisher has one. */
+  readonly serverUrl: string;
   readonly termsUrl: string;
   readonly privacyUrl: string;
 }

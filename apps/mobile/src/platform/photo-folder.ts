@@ -20,7 +20,10 @@ export const photoFolder: PhotoFolder = {
   write: (name, bytes) =>
     promised(() => {
       folder().create({ idempotent: true });
-      fileNamed(name).write(bytes);
+      // Half a file, left by a kill, would pass for the photo and never be fetched again.
+      const draft = fileNamed('draft');
+      draft.write(bytes);
+      draft.moveSync(fileNamed(name), { overwrite: true });
     }),
   read: (name) => promised(() => (fileNamed(name).exists ? fileNamed(name).bytes() : undefined)),
   uriOf: (name) => promised(() => (fileNamed(name).exists ? fileNamed(name).uri : undefined)),

@@ -2,7 +2,7 @@
 import type { Id } from '../model/ids';
 import { refusalIn, Refused } from '../sync/remote';
 import type { AccountLedger, Claim } from './account-protocol';
-import { grantKey, hasNewsFor, type Ledger, type Purchase } from './ledger';
+import { grantKey, hasNewsFor, mergeLedgers, type Ledger, type Purchase } from './ledger';
 import type { Store } from './store';
 
 /** Each call answers with the account's whole ledger, or rejects as a `Remote` does. */
@@ -19,24 +19,23 @@ export function exchangeMark(accountTag: string, { purchases, grants }: Ledger):
   return [accountTag, purchases.length, grants.length, sum].join(' ');
 }
 
-function claimFor({ signed, credits, ...sale }: Purchase, own: Ledger, store?: Store['name']) {
+function claimFor({ signed, credits, ...sale }: Purchase, own: Ledger, store: Store['name']) {
   const isUsed = own.grants.some((it) => it.transactionId === sale.id && it.source === 'purchase');
   const claim: Claim = { signed, keptAsCredit: sale.product === 'unlock' && !isUsed };
   return store === 'test' ? { ...claim, testSale: sale } : claim;
 }
 
 export interface Exchange {
-  readonly tag: string;
   readonly ledger: Ledger;
-  /** False when the server cannot verify purchases yet, so they should be offered again. */
-  readonly isComplete: boolean;
+  /** Null when the server cannot verify purchases yet, so they should be offered again. */
+  readonly mark: string | null;
 }
 
 /** What the account refuses is still honoured on this device. */
 export async function exchangeWithAccount(
   books: AccountBooks,
   own: Ledger,
-  store: Store['name'] | undefined,
+  store: Store['name'],
   isAnothersProject: (id: Id) => boolean,
 ): Promise<Exchange> {
   let account = await books.ledger();
@@ -64,5 +63,6 @@ export async function exchangeWithAccount(
   }
 
   const purchases = account.purchases.map((purchase) => ({ ...purchase, signed: '' }));
-  return { tag: account.tag, ledger: { purchases, grants: account.grants }, isComplete };
+  const ledger = { purchases, grants: account.grants };
+  return { ledger, mark: isComplete ? exchangeMark(account.tag, mergeLedgers(own, ledger)) : null };
 }

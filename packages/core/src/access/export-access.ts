@@ -49,6 +49,9 @@ export function proStatus(entitlement: Entitlement): ProStatus {
   return { kind: now < paidUntil ? 'active' : 'grace', until };
 }
 
+export const hasPro = (entitlement: Entitlement): boolean =>
+  ['active', 'grace'].includes(proStatus(entitlement).kind);
+
 /** The one place that decides whether a project may be exported. */
 export function accessTo(projectId: Id, entitlement: Entitlement): Access {
   const grant = standingGrant(entitlement.ledger, projectId);

@@ -1,5 +1,5 @@
 import type { Id } from '../model/ids';
-import { accessTo, CLOCK_DRIFT, needsCheck, proStatus } from './export-access';
+import { accessTo, CLOCK_DRIFT, hasPro, needsCheck } from './export-access';
 import type { Access, Entitlement, StoreCheck } from './export-access';
 import { additionsTo, EMPTY_LEDGER, entryFor, grantForCredit, mergeLedgers, standingGrant } from './ledger';
 import type { Delivery, Ledger } from './ledger';
@@ -158,7 +158,7 @@ export async function startPurchaseEngine(surroundings: Surroundings) {
   }
 
   function owns({ product, projectId }: Order): boolean {
-    if (product === 'pro') return ['active', 'grace'].includes(proStatus(state).kind);
+    if (product === 'pro') return hasPro(state);
     return projectId !== null && standingGrant(state.ledger, projectId) !== undefined;
   }
 

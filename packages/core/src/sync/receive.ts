@@ -44,7 +44,7 @@ const hasUnsentWork = (link: Link, { knowsBase }: Download) => link.hasEdits || 
 async function takeDeletion(shelf: Shelf, id: Id, download: Download): Promise<SyncNotice | null> {
   const link = shelf.link(id);
   if (!link) return null;
-  const isWanted = hasUnsentWork(link, download) || (await shelf.hasScanWaiting(id));
+  const isWanted = hasUnsentWork(link, download) || shelf.hasScanWaiting(id);
   if (link.isDeleted || !isWanted) {
     await shelf.remove(id);
     return null;

@@ -1,12 +1,13 @@
 import { projectDetailsSchema, type ProjectDetails } from '@floorplan/core/model/project';
 import { standardSchemaResolver } from '@hookform/resolvers/standard-schema';
 import { useNavigation, usePreventRemove } from '@react-navigation/native';
-import { useEffect, useRef, type ReactNode } from 'react';
+import { useEffect, useRef, useState, type ReactNode } from 'react';
 import { useForm } from 'react-hook-form';
 import { holdPage } from '../../platform/browser-tab';
 import { Button } from '../../ui/button';
 import { confirm } from '../../ui/confirm';
 import { FormField } from '../../ui/form-field';
+import { Notice } from '../../ui/notice';
 import { Screen } from '../../ui/screen';
 import { Section } from '../../ui/section';
 
@@ -29,10 +30,16 @@ const DISCARD = {
 export function DetailsForm({ title, notice, details, onSave }: Props) {
   const navigation = useNavigation();
   const { control, handleSubmit, setFocus, formState } = useForm({
-    defaultValues: details,
+    // What sync brings meanwhile fills the fields that have not been typed in.
+    values: details,
+    resetOptions: { keepDirtyValues: true, keepErrors: true },
     resolver: standardSchemaResolver(projectDetailsSchema),
   });
-  const { isDirty } = formState;
+  const { isDirty, dirtyFields } = formState;
+  const [opened] = useState(details);
+  const overtaken = (Object.keys(dirtyFields) as (keyof ProjectDetails)[]).filter(
+    (name) => details[name] !== opened[name],
+  );
   const isSaved = useRef(false);
 
   useEffect(() => (isDirty ? holdPage() : undefined), [isDirty]);
@@ -66,6 +73,9 @@ export function DetailsForm({ title, notice, details, onSave }: Props) {
       footer={<Button label="Save" grow onPress={save} />}
     >
       {notice}
+      {overtaken.map((name) => (
+        <Notice key={name} tone="caution" message={`Saving will replace what another device has just written: “${details[name]}”`} />
+      ))}
       <Section title="Property">
         <FormField
           {...field('title', 'address')}

@@ -1,10 +1,12 @@
 import { useEffect, useState, type ReactNode } from 'react';
 import { openStorage } from '../../db/open-storage';
 import { becomeOnlyTab, reloadApp } from '../../platform/browser-tab';
+import { finishLaunch } from '../../platform/finish-launch';
 import { openStore } from '../../platform/open-store';
 import { Button } from '../../ui/button';
 import { EmptyState } from '../../ui/empty-state';
 import { loadFonts } from '../../ui/fonts';
+import { useSyncing } from '../account/use-syncing';
 import { startPurchases } from '../purchases/purchases';
 
 type Stage = 'opening' | 'other-tab' | 'open' | Error;
@@ -22,6 +24,11 @@ export function Launch({ children }: { readonly children: ReactNode }) {
     const fonts = loadFonts().catch(() => undefined);
     Promise.all([storage, fonts]).then(() => setStage('open'), setStage);
   }, []);
+  const isOpening = stage === 'opening';
+  useEffect(() => {
+    if (!isOpening) finishLaunch();
+  }, [isOpening]);
+  useSyncing(stage === 'open');
 
   if (stage === 'open') return children;
   if (stage === 'opening') return null;

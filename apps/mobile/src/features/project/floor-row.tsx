@@ -13,7 +13,7 @@ import Copy from 'lucide-react-native/icons/copy';
 import Pencil from 'lucide-react-native/icons/pencil';
 import Trash from 'lucide-react-native/icons/trash-2';
 import { memo, useState } from 'react';
-import { saveFloors } from '../../db/projects';
+import { currentProject, saveFloors } from '../../db/projects';
 import { later } from '../../later/load';
 import { newId } from '../../platform/new-id';
 import { confirm } from '../../ui/confirm';
@@ -48,7 +48,8 @@ function listChanges({ id, floors }: Project, floor: Floor): MenuItem[] {
       action: 'Delete',
       danger: true,
     });
-    if (isSure) saveFloors(id, withoutId(floors, floor.id));
+    // Sync may have changed the other floors while the question was open.
+    if (isSure) saveFloors(id, withoutId(currentProject(id)?.floors ?? [], floor.id));
   }
 
   return [

@@ -18,6 +18,7 @@ import { ListRow } from '../../ui/list-row';
 import { Screen } from '../../ui/screen';
 import { Section } from '../../ui/section';
 import { showError } from '../../ui/toast';
+import { ProjectSyncNotice } from '../account/project-sync-notice';
 import { AreasRow } from '../areas/areas-row';
 import { BackupRow } from '../backup/backup-row';
 import { CheckRow } from '../check/check-row';
@@ -81,6 +82,7 @@ function ProjectOverview({ project, navigation }: Props) {
         </>
       }
     >
+      <ProjectSyncNotice projectId={projectId} />
       {floors.length === 0 ? (
         <EmptyState
           title="No floors yet"

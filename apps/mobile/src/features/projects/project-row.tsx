@@ -7,11 +7,12 @@ import type { TabProps } from '../../navigation/routes';
 import { ListRow } from '../../ui/list-row';
 import { MoreButton } from '../../ui/more-button';
 import { SwipeToDelete } from '../../ui/swipe-to-delete';
+import { SyncBadge } from '../account/sync-badge';
 import { Miniature } from '../project/miniature';
 import { AccessBadge } from '../purchases/access-badge';
 import { askToDelete } from './ask-to-delete';
 import { duplicate } from './duplicate';
-import { countOf, onOneLine, whenEdited } from './summary-words';
+import { countOf, onOneLine, whenItWas } from './summary-words';
 
 interface Props {
   readonly project: ProjectSummary;
@@ -29,8 +30,8 @@ export const ProjectRow = memo(function ProjectRow({ project, width, navigation 
         leading={<Miniature path={project.miniature} />}
         title={title}
         detail={onOneLine(project.address)}
-        footnote={`${countOf(project.floorCount, 'floor')} · ${whenEdited(project.updatedAt)}`}
-        badges={<AccessBadge projectId={projectId} />}
+        footnote={`${countOf(project.floorCount, 'floor')} · Edited ${whenItWas(project.updatedAt)}`}
+        badges={<><AccessBadge projectId={projectId} /><SyncBadge projectId={projectId} /></>}
         onPress={() => navigation.navigate('Project', { projectId })}
         trailing={
           <MoreButton

@@ -8,6 +8,7 @@ import { newId } from '../../platform/new-id';
 import { Button } from '../../ui/button';
 import { EmptyState } from '../../ui/empty-state';
 import { Screen } from '../../ui/screen';
+import { SyncLine } from '../account/sync-line';
 import { NoStoreNotice } from '../purchases/no-store-notice';
 import { ProjectList } from './project-list';
 import { useImport } from './use-import';
@@ -66,6 +67,7 @@ export function ProjectsScreen({ navigation }: TabProps<'Projects'>) {
       ) : (
         <ProjectList projects={projects} navigation={navigation} />
       )}
+      <SyncLine onSignIn={() => navigation.navigate('Account')} />
       {importing.dialog}
     </Screen>
   );

@@ -14,8 +14,8 @@ const DATE = new Intl.DateTimeFormat(undefined, {
 
 export const dateOf = (time: number): string => DATE.format(time);
 
-export function whenEdited(time: number): string {
+export function whenItWas(time: number): string {
   const daysAgo = differenceInCalendarDays(Date.now(), time);
-  if (daysAgo === 0) return `Edited ${TIME.format(time)}`;
-  return `Edited ${daysAgo === 1 ? 'yesterday' : dateOf(time)}`;
+  if (daysAgo === 0) return TIME.format(time);
+  return daysAgo === 1 ? 'yesterday' : dateOf(time);
 }

@@ -1,11 +1,11 @@
-import { OFFLINE_HOURS, proStatus } from '@floorplan/core/access/export-access';
+import { hasPro, OFFLINE_HOURS } from '@floorplan/core/access/export-access';
 import type { Access, Entitlement, ProStatus } from '@floorplan/core/access/export-access';
 import { creditBalance } from '@floorplan/core/access/ledger';
 import type { Outcome } from '@floorplan/core/access/purchase-engine';
 import type { Order, Product } from '@floorplan/core/access/store';
 import { countOf, dateOf } from '../projects/summary-words';
 
-const UNCHECKED = `Pro has to be confirmed with the store every ${OFFLINE_HOURS} hours, and after the clock is set back. Go online to confirm it.`;
+const UNCHECKED = `Pro has to be confirmed every ${OFFLINE_HOURS} hours, and after the clock is set back. Go online to confirm it.`;
 
 export const WHY_LOCKED: Record<Extract<Access, { kind: 'locked' }>['reason'], string> = {
   unpaid: 'Unlock this property to export it.',
@@ -46,9 +46,8 @@ export const REFUSALS = {
 export function restoredWords(entitlement: Entitlement): string {
   const { ledger } = entitlement;
   if (ledger.purchases.length === 0) return 'The store has no purchases to restore.';
-  const hasPro = ['active', 'grace'].includes(proStatus(entitlement).kind);
   const credits = countOf(creditBalance(ledger), 'credit');
-  return `Purchases restored. You have ${hasPro ? 'Pro and ' : ''}${credits}.`;
+  return `Purchases restored. You have ${hasPro(entitlement) ? 'Pro and ' : ''}${credits}.`;
 }
 
 const AWAITED: Record<Product, string> = {

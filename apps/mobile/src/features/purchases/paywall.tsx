@@ -4,8 +4,8 @@ import { Button } from '../../ui/button';
 import { Notice } from '../../ui/notice';
 import { Section } from '../../ui/section';
 import { WHY_LOCKED } from './access-words';
+import { AccountFront } from './account-front';
 import { Choice } from './choice';
-import { NoStoreNotice } from './no-store-notice';
 import { ProOffer } from './pro-offer';
 import { usePurchaseState, useStore } from './purchases';
 import { StoreFront } from './store-front';
@@ -57,7 +57,7 @@ export function Paywall({ projectId, reason }: Props) {
           )}
         </StoreFront>
       ) : (
-        <NoStoreNotice />
+        <AccountFront>{creditChoice}</AccountFront>
       )}
     </Section>
   );

@@ -1,12 +1,12 @@
 import { proStatus } from '@floorplan/core/access/export-access';
 import { creditBalance } from '@floorplan/core/access/ledger';
-import { CREDITS_IN_PACK, type Store } from '@floorplan/core/access/store';
+import { CREDITS_IN_PACK, type Offers, type Store } from '@floorplan/core/access/store';
 import { Button } from '../../ui/button';
 import { Section } from '../../ui/section';
 import { showError } from '../../ui/toast';
 import { proWords, REFUSALS } from './access-words';
+import { AccountFront } from './account-front';
 import { Choice } from './choice';
-import { NoStoreNotice } from './no-store-notice';
 import { ProOffer } from './pro-offer';
 import { purchases, usePurchaseState, useStore } from './purchases';
 import { StoreFront } from './store-front';
@@ -21,36 +21,35 @@ export function PurchaseSettings() {
   const checkout = useCheckout();
   const status = proStatus(state);
   const isSubscribed = 'until' in status;
+  const holdings = ({ pro, credits }: Offers) => (
+    <>
+      {pro && !isSubscribed ? (
+        <ProOffer offer={pro} />
+      ) : (
+        <Choice name={pro?.name ?? 'Pro'} detail={proWords(status)} />
+      )}
+      {store && <Button label="Manage subscription" kind="secondary" onPress={() => manage(store)} />}
+      <Choice
+        name="Credits"
+        figure={`${creditBalance(state.ledger)} left`}
+        detail="Each credit unlocks one property for good. Credits never expire."
+      >
+        {credits && (
+          <Button
+            label={`Buy ${CREDITS_IN_PACK} credits for ${credits.price}`}
+            kind="secondary"
+            {...checkout.buy('credits')}
+          />
+        )}
+      </Choice>
+    </>
+  );
   return (
     <Section title="Purchases">
       {store ? (
-        <StoreFront>
-          {({ pro, credits }) => (
-            <>
-              {pro && !isSubscribed ? (
-                <ProOffer offer={pro} />
-              ) : (
-                <Choice name={pro?.name ?? 'Pro'} detail={proWords(status)} />
-              )}
-              <Button label="Manage subscription" kind="secondary" onPress={() => manage(store)} />
-              <Choice
-                name="Credits"
-                figure={`${creditBalance(state.ledger)} left`}
-                detail="Each credit unlocks one property for good. Credits never expire."
-              >
-                {credits && (
-                  <Button
-                    label={`Buy ${CREDITS_IN_PACK} credits for ${credits.price}`}
-                    kind="secondary"
-                    {...checkout.buy('credits')}
-                  />
-                )}
-              </Choice>
-            </>
-          )}
-        </StoreFront>
+        <StoreFront>{holdings}</StoreFront>
       ) : (
-        <NoStoreNotice />
+        <AccountFront>{state.ledger.purchases.length > 0 && holdings({})}</AccountFront>
       )}
     </Section>
   );

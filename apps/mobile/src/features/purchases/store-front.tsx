@@ -12,7 +12,7 @@ import { SPACE } from '../../ui/theme';
 import { showError } from '../../ui/toast';
 import { Touchable } from '../../ui/touchable';
 import { awaitingWords, REFUSALS } from './access-words';
-import { purchases, usePurchaseState } from './purchases';
+import { purchases, tellAccount, usePurchaseState } from './purchases';
 import { TestStoreNotice } from './test-store-notice';
 import { useCheckout } from './use-checkout';
 
@@ -21,7 +21,7 @@ const LEGAL_LINKS = [
   { label: 'Privacy policy', url: appConfig.privacyUrl },
 ].filter(({ url }) => url !== '');
 
-const checkStore = () => void purchases().check();
+const checkStore = () => void purchases().check().then(tellAccount);
 
 const open = (url: string) =>
   void Linking.openURL(url).catch(() => showError(`${url} could not be opened.`));

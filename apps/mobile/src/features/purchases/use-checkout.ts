@@ -7,7 +7,7 @@ import { store as atoms } from '../../db/saving';
 import { showError, showToast } from '../../ui/toast';
 import { countOf } from '../projects/summary-words';
 import { BOUGHT, REFUSALS, restoredWords } from './access-words';
-import { currentPurchaseState, purchases } from './purchases';
+import { currentPurchaseState, purchases, tellAccount } from './purchases';
 
 type Task = Product | 'spend' | 'restore';
 
@@ -57,6 +57,7 @@ function start(task: Task, work: () => Promise<Outcome>): void {
   atoms.set(taskAtom, task);
   void work()
     .then((outcome) => announce(outcome, task))
+    .then(tellAccount)
     .finally(() => atoms.set(taskAtom, null));
 }
 

@@ -1,0 +1,71 @@
+// What happens to a device's projects, branding and purchases when its owner changes.
+import { mergeLedgers } from '@floorplan/core/access/ledger';
+import type { Id } from '@floorplan/core/model/ids';
+import { DEFAULT_BRANDING } from '@floorplan/core/model/presentation';
+import { newLink } from '@floorplan/core/sync/link';
+import { eq } from 'drizzle-orm';
+import type { Account } from './account';
+import { write, type Database } from './connection';
+import { accountBook, readLedger, writeLedger } from './ledger';
+import { linkOf, writeLink } from './links';
+import { loadOwnersData } from './open-storage';
+import { currentProjectList } from './projects';
+import { saveAll } from './saving';
+import { accounts, grants, purchases } from './schema';
+import { currentSettings, writeSetting } from './settings';
+import { parseStored } from './stored-json';
+
+export type Identity = Pick<Account, 'userId' | 'email' | 'server'>;
+
+/** Its projects lose their links, and stay. So does what was paid for. */
+async function release(db: Database, userId: string): Promise<void> {
+  await db.delete(accounts).where(eq(accounts.userId, userId));
+  for (const store of ['app-store', 'test'] as const) {
+    const book = accountBook(store, userId);
+    const [own, shared] = [await readLedger(db, store), await readLedger(db, book)];
+    await writeLedger(db, store, mergeLedgers(own, shared));
+    await db.delete(purchases).where(eq(purchases.store, book));
+    await db.delete(grants).where(eq(grants.store, book));
+  }
+}
+
+async function changeOwner(work: (db: Database) => Promise<void>): Promise<void> {
+  await saveAll();
+  await write(work);
+  await loadOwnersData();
+}
+
+export const forgetAccount = (userId: string) => changeOwner((db) => release(db, userId));
+
+export const makeCurrent = (identity: Identity) =>
+  changeOwner(async (db) => {
+    const known = await db.select().from(accounts);
+    const own = known.find(({ userId }) => userId === identity.userId);
+    for (const other of known.filter((account) => account !== own)) {
+      // The address has been registered afresh, so nobody can sign in to the old account again.
+      if (other.server === identity.server && other.email === identity.email) {
+        await release(db, other.userId);
+      } else if (other.isCurrent) {
+        const parkedBranding = JSON.stringify(currentSettings().branding);
+        const isOther = eq(accounts.userId, other.userId);
+        await db.update(accounts).set({ isCurrent: false, parkedBranding }).where(isOther);
+        const branding = parseStored(own?.parkedBranding ?? '') ?? DEFAULT_BRANDING;
+        await writeSetting(db, 'branding', branding);
+      }
+    }
+    const now = { ...identity, isCurrent: true, login: 'signed-out', parkedBranding: null } as const;
+    await db
+      .insert(accounts)
+      .values({ ...now, syncEnabled: true })
+      .onConflictDoUpdate({ target: accounts.userId, set: now });
+  });
+
+export const ownerlessProjects = (): Id[] =>
+  currentProjectList().flatMap(({ id }) => (linkOf(id) ? [] : id));
+
+export async function adoptProjects(userId: string, ids: readonly Id[]): Promise<void> {
+  await saveAll();
+  await write(async (db) => {
+    for (const id of ids) if (!linkOf(id)) await writeLink(db, userId, newLink(id));
+  });
+}

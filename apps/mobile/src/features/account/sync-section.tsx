@@ -1,0 +1,73 @@
+import { isPending } from '@floorplan/core/sync/link';
+import { useAtomValue } from 'jotai';
+import { saveAccount, type Account } from '../../db/account';
+import { hasOthersProjects, linksAtom } from '../../db/links';
+import { useProjectList } from '../../db/projects';
+import { Button } from '../../ui/button';
+import { Notice } from '../../ui/notice';
+import { Progress } from '../../ui/progress';
+import { Section } from '../../ui/section';
+import { SwitchRow } from '../../ui/switch-row';
+import { showError } from '../../ui/toast';
+import { countOf, whenItWas } from '../projects/summary-words';
+import { Choice } from '../purchases/choice';
+import { offerToAdopt } from './session';
+import { progressWords, syncStatusAtom } from './sync-status';
+import { failureWords, syncFailureWords } from './sync-words';
+import { syncNoticesAtom } from './syncing';
+
+const OTHERS = 'Another account’s projects are kept on this device, hidden until it signs in again.';
+
+const report = (failure: unknown) => showError(failureWords(failure));
+
+export function SyncSection({ account }: { readonly account: Account }) {
+  const { userId, syncEnabled, lastSyncAt } = account;
+  const status = useAtomValue(syncStatusAtom);
+  const notices = useAtomValue(syncNoticesAtom);
+  const links = useAtomValue(linksAtom);
+  const ownerless = useProjectList().filter(({ id }) => !links.has(id)).length;
+  const waiting = [...links.values()].filter((link) => isPending(link) && !link.trouble).length;
+  const troubles = [
+    ...[...links.values()].flatMap(({ trouble }) => (trouble?.kind === 'refused' ? trouble : [])),
+    ...(status?.unreadable ?? []),
+  ].map(({ message }) => message);
+  const affectedBy = (message: string) =>
+    countOf(troubles.filter((other) => other === message).length, 'project');
+
+  return (
+    <Section title="Sync">
+      <SwitchRow
+        label="Sync this device"
+        detail={syncEnabled ? 'After each edit, and whenever you are online' : 'Changes wait here until you turn it on'}
+        value={syncEnabled}
+        onChange={(isOn) => void saveAccount(userId, { syncEnabled: isOn }).catch(report)}
+      />
+      <Choice
+        name="Last sync"
+        figure={lastSyncAt === null ? 'Never' : whenItWas(lastSyncAt)}
+        detail={waiting > 0 ? `${countOf(waiting, 'project')} waiting to be sent` : 'Nothing is waiting to be sent'}
+      />
+      {status?.progress && (
+        <Progress
+          label={progressWords(status.progress)}
+          share={status.progress.done / status.progress.total}
+        />
+      )}
+      {status?.failure && <Notice tone="caution" message={syncFailureWords(status.failure)} />}
+      {[...new Set(troubles)].map((message) => (
+        <Notice key={message} tone="caution" message={`${affectedBy(message)} not synced. ${message}`} />
+      ))}
+      {notices.map((message) => (
+        <Notice key={message} tone="info" message={message} />
+      ))}
+      {hasOthersProjects() && <Notice tone="info" message={OTHERS} />}
+      {ownerless > 0 && (
+        <Button
+          label={`Add ${countOf(ownerless, 'local project')} to this account`}
+          kind="secondary"
+          onPress={() => void offerToAdopt(account).catch(report)}
+        />
+      )}
+    </Section>
+  );
+}

@@ -1,0 +1,74 @@
+// Turns whatever the network does into one of the three failures that sync tells apart.
+import { problemSchema } from '@floorplan/core/sync/protocol';
+import { Refused } from '@floorplan/core/sync/remote';
+import ky, { type Options } from 'ky';
+import type * as z from 'zod/mini';
+
+/** Milliseconds for a whole exchange. A transfer is allowed enough for 10 MB at 0.5 Mbit/s. */
+export const PATIENCE = { question: 20_000, transfer: 180_000 };
+
+/** The server gave no answer of its own, so it is worth asking again. */
+export class Unreachable extends Error {}
+
+const NO_ANSWER = 'The server could not be reached.';
+const BUSY = 'The server is not working just now.';
+const STRANGER = 'Something other than a Floor Plan Creator server answered at that address.';
+
+export interface Reply {
+  readonly status: number;
+  readonly headers: Headers;
+  readonly bytes: Uint8Array;
+}
+
+export interface Call extends Pick<Options, 'method' | 'json' | 'body'> {
+  readonly headers?: Record<string, string>;
+  readonly patience?: number;
+}
+
+export async function callServer(server: string, path: string, call: Call): Promise<Reply> {
+  const { patience = PATIENCE.question, ...options } = call;
+  // ky's own timeout ends with the headers, and a body can stall too.
+  const abandon = new AbortController();
+  const timer = setTimeout(() => abandon.abort(), patience);
+  try {
+    const plain = { retry: 0, timeout: false, throwHttpErrors: false, credentials: 'omit' } as const;
+    const response = await ky(path, { ...options, ...plain, prefixUrl: server, signal: abandon.signal });
+    const bytes = new Uint8Array(await response.arrayBuffer());
+    return { status: response.status, headers: response.headers, bytes };
+  } catch (cause) {
+    throw new Unreachable(NO_ANSWER, { cause });
+  } finally {
+    clearTimeout(timer);
+  }
+}
+
+export const textOf = ({ bytes }: Reply): string => new TextDecoder().decode(bytes);
+
+function jsonIn<Value>(reply: Reply, schema: z.ZodMiniType<Value>): Value | undefined {
+  try {
+    return schema.parse(JSON.parse(textOf(reply)));
+  } catch {
+    return undefined;
+  }
+}
+
+export const strangerAnswered = () => new Unreachable(STRANGER);
+
+/** Only the server's own words count as a refusal: a proxy's 404 must not pass for a lost project. */
+export function accepted(reply: Reply): Reply {
+  const { status } = reply;
+  if (status < 300) return reply;
+  const problem = jsonIn(reply, problemSchema);
+  if (status === 429) throw new Unreachable(problem?.message ?? 'Too many attempts. Wait a minute.');
+  if (problem && (status < 500 || status === 501)) throw new Refused(problem.code, problem.message);
+  if (status === 413) throw new Refused('too-large', 'It is larger than the server accepts.');
+  throw status >= 500 ? new Unreachable(BUSY) : strangerAnswered();
+}
+
+export function valueOf<Value>(reply: Reply, schema: z.ZodMiniType<Value>): Value {
+  const value = jsonIn(accepted(reply), schema);
+  if (value === undefined) throw strangerAnswered();
+  return value;
+}
+
+export const bearer = (token: string) => ({ authorization: `Bearer ${token}` });
