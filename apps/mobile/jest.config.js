@@ -14,6 +14,7 @@ const UNCOMPILED_PACKAGES = [
   'lucide-react-native',
   '@kayahr/text-encoding',
   'jotai',
+  'ky',
   'image-meta',
   'react-error-boundary',
   'clipper2-ts',
@@ -26,7 +27,6 @@ module.exports = {
   testEnvironment: './testing/environment.js',
   resolver: 'react-native-worklets/jest/resolver.js',
   setupFiles: [
-    'react-native-gesture-handler/jestSetup.js',
     '@shopify/react-native-skia/jestSetup.js',
   ],
   setupFilesAfterEnv: ['./testing/setup.ts'],

@@ -1,5 +1,5 @@
 import { StatusBar } from 'expo-status-bar';
-import { GestureHandlerRootView } from 'react-native-gesture-handler';
+import { View } from 'react-native';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 import { Launch } from './features/launch/launch';
 import { SaveBanner } from './features/launch/save-banner';
@@ -11,7 +11,7 @@ import { ToastHost } from './ui/toast';
 export function App() {
   const { paper } = useColours();
   return (
-    <GestureHandlerRootView style={{ flex: 1, backgroundColor: paper }}>
+    <View style={{ flex: 1, backgroundColor: paper }}>
       <SafeAreaProvider initialMetrics={initialWindowMetrics}>
         <StatusBar />
         <Launch>
@@ -22,6 +22,6 @@ export function App() {
           <ToastHost />
         </Launch>
       </SafeAreaProvider>
-    </GestureHandlerRootView>
+    </View>
   );
 }

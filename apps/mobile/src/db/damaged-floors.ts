@@ -23,7 +23,7 @@ export function deleteDamagedFloor(projectId: Id, floorId: Id): void {
   save(`floor ${floorId}`, () =>
     write(async (db) => {
       await eraseFloors(db, projectId, [floorId]);
-      await noteChange(db, projectId, 'damaged');
+      await noteChange(db, projectId, 'lost-damaged-floor');
     }),
   );
 }

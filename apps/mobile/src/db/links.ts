@@ -54,30 +54,26 @@ export async function eraseLink(db: Database, id: Id): Promise<void> {
   });
 }
 
-/**
- * For the transaction that stores the change. A project that has lost a `damaged` floor forgets its
- * base, so that the server's whole version comes back beside it instead of being overwritten.
- */
-export async function noteChange(
-  db: Database,
-  id: Id,
-  change: 'made' | 'edited' | 'deleted' | 'damaged',
-): Promise<void> {
+const ALSO_CHANGED = {
+  made: undefined,
+  edited: undefined,
+  deleted: undefined,
+  resolved: { conflictsWith: null },
+  // With no base, the server's whole version comes back beside this one instead of being replaced.
+  'lost-damaged-floor': { base: null },
+} satisfies Record<string, Partial<Link> | undefined>;
+
+/** For the transaction that stores the change. */
+export async function noteChange(db: Database, id: Id, change: keyof typeof ALSO_CHANGED) {
   const account = currentAccount();
   const known = linkOf(id);
   const before = known ?? (change === 'made' && isPresent(account) ? newLink(id) : undefined);
   if (!account || !before) return;
-  const after = afterChange(before, change === 'deleted');
-  const link = change === 'damaged' ? { ...after, base: null } : after;
+  const also = ALSO_CHANGED[change];
+  const link = afterChange(also ? { ...before, ...also } : before, change === 'deleted');
   if (link !== known) await writeLink(db, account.userId, link);
   onceStored(() => store.set(changeCountAtom, (count) => count + 1));
 }
 
-export function markResolved(copyId: Id): void {
-  save(`conflict ${copyId}`, () =>
-    write(async (db) => {
-      const [account, link] = [currentAccount(), linkOf(copyId)];
-      if (account && link) await writeLink(db, account.userId, { ...link, isUnresolved: false });
-    }),
-  );
-}
+export const markResolved = (copyId: Id): void =>
+  save(`conflict ${copyId}`, () => write((db) => noteChange(db, copyId, 'resolved')));

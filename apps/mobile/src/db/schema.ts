@@ -176,8 +176,7 @@ export const links = sqliteTable('links', {
   hasEdits: flag(),
   isSending: flag(),
   isDeleted: flag(),
-  copyOf: text(),
-  isUnresolved: flag(),
+  conflictsWith: text(),
   troubleKind: text({ enum: ['refused', 'newer', 'invalid'] }),
   troubleMessage: text().notNull(),
 });

@@ -1,7 +1,7 @@
 // The server's better-auth routes. They take a login's own token, which lasts for months.
 import { SignInNeeded } from '@floorplan/core/sync/remote';
 import * as z from 'zod/mini';
-import { accepted, bearer, callServer, valueOf, type Call } from './server';
+import { bearer, callServer, valueOf, type Call } from './server';
 
 export interface Credentials {
   readonly server: string;
@@ -37,21 +37,21 @@ export async function askForReset(server: string, email: string): Promise<void> 
 async function callAs({ server, token }: Login, route: string, call: Call = {}) {
   const reply = await callServer(server, `api/auth/${route}`, { ...call, headers: bearer(token) });
   if (reply.status === 401) throw loginExpired();
-  return accepted(reply);
+  return reply;
 }
 
 /** The short-lived JWT that the account's own routes take. */
 export const fetchAccessToken = async (login: Login): Promise<string> =>
   valueOf(await callAs(login, 'token'), tokenSchema).token;
 
-export const endLogin = (login: Login) => callAs(login, 'sign-out', { method: 'post', json: {} });
-
-export async function deleteUser(login: Login, password: string): Promise<void> {
-  valueOf(await callAs(login, 'delete-user', { method: 'post', json: { password } }), z.object({}));
+async function post(login: Login, route: string, json: object): Promise<void> {
+  valueOf(await callAs(login, route, { method: 'post', json }), z.object({}));
 }
 
-/** Signs out every device, and resolves to this one's new token. */
-export async function replacePassword(login: Login, currentPassword: string, newPassword: string) {
-  const json = { currentPassword, newPassword, revokeOtherSessions: true };
-  return valueOf(await callAs(login, 'change-password', { method: 'post', json }), tokenSchema).token;
-}
+export const endLogin = (login: Login) => post(login, 'sign-out', {});
+
+export const deleteUser = (login: Login, password: string) => post(login, 'delete-user', { password });
+
+/** It signs out the user's other devices. */
+export const replacePassword = (login: Login, currentPassword: string, newPassword: string) =>
+  post(login, 'change-password', { currentPassword, newPassword });

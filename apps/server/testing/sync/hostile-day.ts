@@ -57,7 +57,7 @@ export async function hostileDay(seed: number, { keepsApart, hasRestores }: Weat
   });
 
   const remove = withProject((phone, project) => {
-    const original = phone.projects.get(phone.linked.get(project.id)!.copyOf ?? '');
+    const original = phone.projects.get(phone.linked.get(project.id)!.conflictsWith ?? '');
     if (original && random() < 0.5) {
       discard(original);
       phone.edit(original.id, inPlaceOf(original, project));

@@ -129,7 +129,7 @@ export async function startPurchaseEngine(surroundings: Surroundings) {
   }
 
   /** Takes in the account's ledger. `serverTime` is when the server said that it was current. */
-  const hear = (account: Ledger, serverTime = 0) =>
+  const hear = (account: Ledger, serverTime: number) =>
     inTurn(async () => {
       const additions = additionsTo(state.ledger, account);
       const answered = { lastCheckedAt: now(), clockSeenAt: now(), endedThrough: serverTime };

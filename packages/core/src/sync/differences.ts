@@ -31,6 +31,7 @@ const FLOOR_PARTS = {
 } as const;
 
 const NONE = '–';
+const UNLIKE = ['One way', 'Another'] as const;
 
 const both = <From, To>([a, b]: Pair<From>, convert: (value: From) => To): Pair<To> => [
   convert(a),
@@ -75,7 +76,7 @@ function floorDifferences(floors: Pair<Floor>, units: Units): Difference[] {
     ),
   ];
   if (found.length > 0 || !differ(floors)) return found;
-  return [{ subject: `${name}: settings or readings`, values: ['As set here', 'As set there'] }];
+  return [{ subject: `${name}: settings or readings`, values: UNLIKE }];
 }
 
 /** Floors are paired by name, or failing that by level. */
@@ -98,7 +99,7 @@ export function differencesBetween(...projects: Pair<Project>): Difference[] {
   const details = (Object.keys(DETAILS) as (keyof ProjectDetails)[])
     .filter((field) => projects[0][field] !== projects[1][field])
     .map((field) => ({ subject: DETAILS[field], values: both(projects, (it) => it[field] || NONE) }));
-  const sheet: Difference = { subject: 'Presentation', values: ['As set here', 'As set there'] };
+  const sheet: Difference = { subject: 'Presentation', values: UNLIKE };
   return [
     ...details,
     ...floorsCompared(both(projects, ({ floors }) => floors), mainUnits(projects[0].presentation.units)),

@@ -19,10 +19,8 @@ export interface Link {
   readonly isSending: boolean;
   /** Deleted on the device. The link stays until the server has been told. */
   readonly isDeleted: boolean;
-  /** For a conflict copy, the project that it was the other version of. */
-  readonly copyOf: Id | null;
-  /** The user has not yet chosen between this copy and its original. */
-  readonly isUnresolved: boolean;
+  /** For a conflict copy, the project that it is the other version of, until the user has chosen. */
+  readonly conflictsWith: Id | null;
   readonly trouble: Trouble | null;
 }
 
@@ -33,8 +31,7 @@ export const newLink = (id: Id): Link => ({
   hasEdits: true,
   isSending: false,
   isDeleted: false,
-  copyOf: null,
-  isUnresolved: false,
+  conflictsWith: null,
   trouble: null,
 });
 
@@ -46,5 +43,3 @@ export function afterChange(link: Link, isDeleted: boolean): Link {
 }
 
 export const isPending = ({ hasEdits, isSending }: Link): boolean => hasEdits || isSending;
-
-export const isInConflict = (copy: Link): boolean => copy.isUnresolved && !copy.isDeleted;

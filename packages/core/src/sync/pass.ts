@@ -43,7 +43,7 @@ async function receiveChanges(
 /** The other device's version must be safe on the server before ours takes its place there. */
 function readyToSend(links: readonly Link[], scope: Scope): Link[] {
   const unsentCopies = links.filter(({ base, isDeleted }) => base === null && !isDeleted);
-  const waiting = new Set(unsentCopies.map(({ copyOf }) => copyOf));
+  const waiting = new Set(unsentCopies.map(({ conflictsWith }) => conflictsWith));
   const isWorthTrying = ({ trouble }: Link) =>
     !trouble || (trouble.kind === 'refused' && scope === 'everything');
   return links.filter((link) => isPending(link) && isWorthTrying(link) && !waiting.has(link.id));

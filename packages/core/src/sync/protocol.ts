@@ -25,6 +25,8 @@ export const tagSchema = idSchema;
 export const documentSchema = z.extend(projectSchema, {
   /** By the clock of the device that made the edit. It is shown, and decides nothing. */
   updatedAt: z.optional(timeSchema),
+  /** Marks a conflict copy on every device, until the user has chosen. It unlocks nothing. */
+  conflictsWith: z.optional(idSchema),
 });
 
 /** A project's latest revision, or the tombstone that its deletion left. */
@@ -47,7 +49,7 @@ export const listingSchema = z.object({
   /** Pictures that a live project or the branding names, and that the server does not hold. */
   wantedPhotos: z.array(idSchema),
   /** By the server's clock. It ends Pro on a device whose own clock has been set back. */
-  now: z.optional(timeSchema),
+  now: timeSchema,
 });
 
 export const photoIdsSchema = z.object({ ids: listOf(idSchema, MAX_IDS_ASKED) });

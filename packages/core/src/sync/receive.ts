@@ -25,14 +25,15 @@ const newerSchema = z.object({ schemaVersion: z.int().check(z.gt(SCHEMA_VERSION)
 interface Revision {
   readonly document: ProjectDocument;
   readonly remoteVersion: number;
+  readonly conflictsWith: Id | null;
 }
 
 function readRevision(id: Id, json: string): Revision | Trouble {
   try {
     const value: unknown = JSON.parse(json);
     if (newerSchema.safeParse(value).success) return NEWER;
-    const { remoteVersion, ...document } = downloadSchema.parse(value);
-    return document.id === id ? { document, remoteVersion } : INVALID;
+    const { remoteVersion, conflictsWith = null, ...document } = downloadSchema.parse(value);
+    return document.id === id ? { document, remoteVersion, conflictsWith } : INVALID;
   } catch {
     return INVALID;
   }
@@ -56,7 +57,7 @@ async function takeDeletion(shelf: Shelf, id: Id, download: Download): Promise<S
 
 async function takeRevision(
   shelf: Shelf,
-  { document, remoteVersion }: Revision,
+  { document, remoteVersion, conflictsWith }: Revision,
   download: Download,
   newId: NewId,
 ): Promise<SyncNotice | null> {
@@ -69,8 +70,10 @@ async function takeRevision(
   }
   if (!link || link.isDeleted || !hasUnsentWork(link, download)) {
     await shelf.setProject(document);
-    await shelf.setLink({ ...caughtUp, hasEdits: false, isDeleted: false });
-    return link?.isDeleted ? { kind: 'edited-elsewhere', title } : null;
+    await shelf.setLink({ ...caughtUp, conflictsWith, hasEdits: false, isDeleted: false });
+    if (link?.isDeleted) return { kind: 'edited-elsewhere', title };
+    const original = !link && conflictsWith && shelf.link(conflictsWith) ? await shelf.project(conflictsWith) : undefined;
+    return original ? { kind: 'conflict', title: original.title } : null;
   }
 
   const own = await shelf.project(id);
@@ -79,7 +82,7 @@ async function takeRevision(
   if (!differs) return null;
   const copy = conflictCopy(document, newId);
   await shelf.setProject(copy);
-  await shelf.setLink({ ...newLink(copy.id), copyOf: id, isUnresolved: true });
+  await shelf.setLink({ ...newLink(copy.id), conflictsWith: id });
   await shelf.shareUnlock(id, copy.id);
   return { kind: 'conflict', title: own?.title ?? title };
 }

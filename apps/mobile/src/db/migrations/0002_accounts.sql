@@ -19,8 +19,7 @@ CREATE TABLE `links` (
 	`has_edits` integer NOT NULL,
 	`is_sending` integer NOT NULL,
 	`is_deleted` integer NOT NULL,
-	`copy_of` text,
-	`is_unresolved` integer NOT NULL,
+	`conflicts_with` text,
 	`trouble_kind` text,
 	`trouble_message` text NOT NULL,
 	FOREIGN KEY (`owner`) REFERENCES `accounts`(`user_id`) ON UPDATE no action ON DELETE cascade

@@ -25,9 +25,9 @@ export function ConflictDialog({ originalId, copyId, openId, onClose }: Props) {
   if (!original || !copy) return null;
   const theirs = inPlaceOf(original, copy);
 
-  const keep = (which: 'ours' | 'theirs' | 'both') => () => {
+  const keep = (which: 'original' | 'copy' | 'both') => () => {
     onClose();
-    if (which === 'theirs') changeProject(originalId, () => theirs);
+    if (which === 'copy') changeProject(originalId, () => theirs);
     if (which === 'both') markResolved(copyId);
     else deleteProject(copyId);
     if (which !== 'both' && openId === copyId) {
@@ -43,18 +43,18 @@ export function ConflictDialog({ originalId, copyId, openId, onClose }: Props) {
       footer={
         <View style={styles.choices}>
           <View style={styles.columns}>
-            <Button label="Keep this device’s" kind="secondary" grow onPress={keep('ours')} />
-            <Button label="Keep the other’s" kind="secondary" grow onPress={keep('theirs')} />
+            <Button label="Keep the original" kind="secondary" grow onPress={keep('original')} />
+            <Button label="Keep the copy" kind="secondary" grow onPress={keep('copy')} />
           </View>
           <Button label="Keep both" onPress={keep('both')} />
         </View>
       }
     >
-      <Text tone="muted">Keeping one discards the other, on all your devices.</Text>
+      <Text tone="muted">The copy is “{copy.title}”. Keeping one discards the other, on all your devices.</Text>
       <View>
         <View style={[styles.columns, styles.head]}>
-          <Text variant="overline" style={styles.column}>This device</Text>
-          <Text variant="overline" style={styles.column}>Other device</Text>
+          <Text variant="overline" style={styles.column}>Original</Text>
+          <Text variant="overline" style={styles.column}>Copy</Text>
         </View>
         {differencesBetween(original, theirs).map(({ subject, values }, index) => (
           <View key={index} style={styles.difference}>

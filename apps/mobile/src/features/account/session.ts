@@ -45,7 +45,5 @@ export async function deleteAccount(userId: string, password: string): Promise<v
   await restartPurchases();
 }
 
-export async function changePassword(userId: string, current: string, next: string) {
-  const login = await loginOf(userId);
-  await keepLogin({ ...login, token: await replacePassword(login, current, next) });
-}
+export const changePassword = async (userId: string, current: string, next: string) =>
+  replacePassword(await loginOf(userId), current, next);

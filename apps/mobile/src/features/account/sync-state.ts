@@ -1,5 +1,5 @@
 import type { Id } from '@floorplan/core/model/ids';
-import { isInConflict, isPending, type Link } from '@floorplan/core/sync/link';
+import { isPending, type Link } from '@floorplan/core/sync/link';
 import { atom } from 'jotai';
 import { linksAtom } from '../../db/links';
 
@@ -13,8 +13,8 @@ export const conflictsAtom = atom((get) => {
   const links = get(linksAtom);
   const conflicts = new Map<Id, Conflict>();
   for (const copy of links.values()) {
-    const original = copy.copyOf && isInConflict(copy) ? links.get(copy.copyOf) : undefined;
-    if (!original || original.isDeleted) continue;
+    const original = copy.conflictsWith && links.get(copy.conflictsWith);
+    if (!original || original.isDeleted || copy.isDeleted) continue;
     const conflict = { originalId: original.id, copyId: copy.id };
     conflicts.set(original.id, conflict).set(copy.id, conflict);
   }

@@ -10,18 +10,10 @@ const NOTICES: Record<SyncNotice['kind'], string> = {
 
 export const noticeWords = ({ kind, title }: SyncNotice): string => `“${title}” ${NOTICES[kind]}`;
 
-/** In place of better-auth's own messages. */
-const REFUSALS: Record<string, string> = {
-  INVALID_EMAIL_OR_PASSWORD: 'That e-mail address and password do not match an account.',
-  INVALID_PASSWORD: 'That is not your password.',
-  USER_ALREADY_EXISTS_USE_ANOTHER_EMAIL: 'That e-mail address has an account already. Sign in to it.',
-};
-
-export function failureWords(failure: unknown): string {
-  if (failure instanceof Refused) return REFUSALS[failure.code] ?? failure.message;
-  if (failure instanceof Unreachable || failure instanceof SignInNeeded) return failure.message;
-  return 'Something could not be saved on this device. Its storage may be full.';
-}
+export const failureWords = (failure: unknown): string =>
+  failure instanceof Refused || failure instanceof Unreachable || failure instanceof SignInNeeded
+    ? failure.message
+    : 'Something could not be saved on this device. Its storage may be full.';
 
 export const syncFailureWords = (failure: Error): string =>
   failure instanceof Unreachable

@@ -8,11 +8,12 @@ import { mainUnits } from '@floorplan/core/model/units';
 import { memo, useMemo } from 'react';
 import { KeyboardAvoidingView } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
-import { currentProject, saveFloors } from '../../db/projects';
+import { arrivalsOf, currentProject, saveFloors } from '../../db/projects';
 import type { ScreenProps } from '../../navigation/routes';
 import { Button } from '../../ui/button';
 import { EmptyState } from '../../ui/empty-state';
 import { themedStyles } from '../../ui/theme';
+import { showError } from '../../ui/toast';
 import { RoomPhotos } from '../photos/room-photos';
 import { ProjectGate } from '../project/project-gate';
 import { ScanEntry, useOpenScan, WaitingScan } from '../scan/scan-entry';
@@ -29,10 +30,14 @@ const WITH_PHOTOS: Catalogue = {
   sections: [...CATALOGUE.sections, { kind: 'room', order: 100, Panel: RoomPhotos }],
 };
 
+const OVERTAKEN = 'Another device has just changed this project. Make that change again.';
+
 /** Stairs that were moved on this floor move on the next one too. */
-function saveEdited(projectId: Id, floor: Floor): void {
+function saveEdited(projectId: Id, floor: Floor, arrivals: number): void {
   const floors = currentProject(projectId)?.floors;
-  if (floors) saveFloors(projectId, carryStairs(replaceById(floors, floor)));
+  // An edit that waited on a picker or a question may be to a version that sync has replaced.
+  if (arrivals !== arrivalsOf(projectId)) showError(OVERTAKEN);
+  else if (floors) saveFloors(projectId, carryStairs(replaceById(floors, floor)));
 }
 
 /** Takes only ids, so that saving an edit does not render it again. */
@@ -63,14 +68,16 @@ function FloorEditor({ project, route, navigation }: ScreenProps<'Editor'> & { p
       </EmptyState>
     );
   }
+  const arrivals = arrivalsOf(project.id);
   return (
     <EditorProvider
+      key={arrivals}
       floor={floor}
       floors={floors}
       catalogue={WITH_PHOTOS}
       units={mainUnits(project.presentation.units)}
       basis={basisOf(project.presentation)}
-      onChange={(edited) => saveEdited(project.id, edited)}
+      onChange={(edited) => saveEdited(project.id, edited, arrivals)}
     >
       <Parts projectId={project.id} floorId={floor.id} />
     </EditorProvider>

@@ -28,7 +28,7 @@ import { useSheetExport } from './use-sheet-export';
 export function ExportScreen({ navigation, route }: ScreenProps<'Export'>) {
   const onBack = () => navigation.goBack();
   return (
-    <ProjectGate projectId={route.params.projectId}>
+    <ProjectGate projectId={route.params.projectId} readsOnly>
       {(project) =>
         publishedFloors(project).length > 0 ? (
           <ExportForm project={project} onBack={onBack} />

@@ -6,6 +6,7 @@ import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import { useEffect, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { changePhotos } from '../../db/photos';
+import { arrivalsOf } from '../../db/projects';
 import type { ScreenProps } from '../../navigation/routes';
 import { IconButton } from '../../ui/icon-button';
 import { Screen } from '../../ui/screen';
@@ -82,7 +83,7 @@ function Viewer({ project, route, navigation }: ScreenProps<'Photo'> & { project
       <View style={[COLUMN, styles.controls]}>
         <View style={styles.caption}>
           <TextField
-            key={photo.id}
+            key={`${photo.id} ${arrivalsOf(project.id)}`}
             label="Caption"
             defaultValue={photo.caption}
             maxLength={MAX_CAPTION_LENGTH}

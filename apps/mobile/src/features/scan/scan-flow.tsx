@@ -3,6 +3,7 @@ import type { Project } from '@floorplan/core/model/project';
 import { withPartialRoom } from '@floorplan/core/scan/scan-draft';
 import { useState } from 'react';
 import type { Interruption } from '../../../modules/room-scan/scanner.types';
+import { arrivalsOf } from '../../db/projects';
 import { currentScanDraft, savePlacedScan, saveScanDraft, useScanDraft } from '../../db/scans';
 import { showToast } from '../../ui/toast';
 import { CameraGate } from './capture/camera-gate';
@@ -60,7 +61,7 @@ export function ScanFlow({ project, floor, onLeave }: Props) {
   if (!batch) return null;
   return (
     <Review
-      key={draft.length}
+      key={`${draft.length} ${arrivalsOf(project.id)}`}
       {...{ project, floor, batch }}
       onBack={onLeave}
       onChange={(reviewed) => saveScanDraft(place, [{ ...batch, reviewed }, ...waiting])}
