@@ -35,7 +35,10 @@ const layerZones = [
   })),
   { target: 'packages', from: 'apps' },
   { target: 'apps/mobile/src/ui', from: ['apps/mobile/src/features', 'apps/mobile/src/db'] },
-  { target: ['apps/mobile/src/db', 'apps/mobile/src/platform'], from: 'apps/mobile/src/features' },
+  {
+    target: ['apps/mobile/src/db', 'apps/mobile/src/platform', 'apps/mobile/src/sync'],
+    from: 'apps/mobile/src/features',
+  },
 ];
 
 const NOT_IN_HERMES = {
@@ -74,7 +77,11 @@ export default ts.config(
       'import-x/resolver-next': [createTypeScriptImportResolver()],
     },
     rules: {
-      'import-x/no-cycle': ['error', { ignoreExternal: true }],
+      // What is loaded later may import the screen that loads it.
+      'import-x/no-cycle': [
+        'error',
+        { ignoreExternal: true, allowUnsafeDynamicCyclicDependency: true },
+      ],
       'import-x/no-restricted-paths': ['error', { zones: layerZones }],
     },
   },

@@ -26,9 +26,7 @@ module.exports = {
   preset: 'jest-expo/ios',
   testEnvironment: './testing/environment.js',
   resolver: 'react-native-worklets/jest/resolver.js',
-  setupFiles: [
-    '@shopify/react-native-skia/jestSetup.js',
-  ],
+  setupFiles: ['@shopify/react-native-skia/jestSetup.js'],
   setupFilesAfterEnv: ['./testing/setup.ts'],
   transform: { [SOURCE]: compile, '\\.mjs$': compile },
   transformIgnorePatterns: [`/node_modules/(?!${UNCOMPILED_PACKAGES.join('|')})`],

@@ -22,7 +22,10 @@ export class MemoryDevice implements Device {
   /** As the user would. */
   save(project: Project): void {
     this.projects.set(project.id, project);
-    this.linked.set(project.id, afterChange(this.linked.get(project.id) ?? newLink(project.id), false));
+    this.linked.set(
+      project.id,
+      afterChange(this.linked.get(project.id) ?? newLink(project.id), false),
+    );
   }
 
   delete(id: Id): void {
@@ -35,7 +38,10 @@ export class MemoryDevice implements Device {
   picture = async (id: Id) => this.pictures.get(id);
 
   missingPictures = async () => {
-    const named = [...this.projects.values()].flatMap((it) => [...photoImageIds(it), ...underlayImageIds(it)]);
+    const named = [...this.projects.values()].flatMap((it) => [
+      ...photoImageIds(it),
+      ...underlayImageIds(it),
+    ]);
     return [...new Set([...named, ...logoImageIds(this.own.branding)])]
       .filter((id) => !this.pictures.has(id))
       .map((id) => ({ id, save: async (bytes: Uint8Array) => void this.pictures.set(id, bytes) }));
@@ -49,11 +55,14 @@ export class MemoryDevice implements Device {
         link: (id) => this.linked.get(id),
         setLink: (link) => later(() => this.linked.set(link.id, link)),
         project: async (id) => this.projects.get(id),
-        setProject: ({ updatedAt, ...project }) => later(() => this.projects.set(project.id, project)),
-        remove: (id) => later(() => [this.projects, this.linked, this.writes].map((it) => it.delete(id))),
+        setProject: ({ updatedAt, ...project }) =>
+          later(() => this.projects.set(project.id, project)),
+        remove: (id) =>
+          later(() => [this.projects, this.linked, this.writes].map((it) => it.delete(id))),
         hasScanWaiting: (id) => this.scansWaiting.has(id),
         write: async (id) => this.writes.get(id),
-        setWrite: (id, write) => later(() => (write ? this.writes.set(id, write) : this.writes.delete(id))),
+        setWrite: (id, write) =>
+          later(() => (write ? this.writes.set(id, write) : this.writes.delete(id))),
         shareUnlock: (from, to) => later(() => this.unlocked.has(from) && this.unlocked.add(to)),
         branding: () => this.own,
         setBranding: (branding) => later(() => (this.own = branding)),

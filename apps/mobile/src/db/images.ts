@@ -50,7 +50,10 @@ export async function removeUnusedImages(): Promise<void> {
   await write((db) => {
     const traced = db.select({ id: floors.imageId }).from(floors).where(isNotNull(floors.imageId));
     const isParked = sql`instr(${accounts.parkedBranding}, ${images.id})`;
-    const isNobodysLogo = and(ne(images.id, logoId), notExists(db.select().from(accounts).where(isParked)));
+    const isNobodysLogo = and(
+      ne(images.id, logoId),
+      notExists(db.select().from(accounts).where(isParked)),
+    );
     return db.delete(images).where(and(notInArray(images.id, traced), isNobodysLogo));
   });
 }

@@ -53,7 +53,12 @@ export const makeCurrent = (identity: Identity) =>
         await writeSetting(db, 'branding', branding);
       }
     }
-    const now = { ...identity, isCurrent: true, login: 'signed-out', parkedBranding: null } as const;
+    const now = {
+      ...identity,
+      isCurrent: true,
+      login: 'signed-out',
+      parkedBranding: null,
+    } as const;
     await db
       .insert(accounts)
       .values({ ...now, syncEnabled: true })

@@ -2,7 +2,10 @@
 // anything that two pieces share into the first load.
 export { writeBackup } from '@floorplan/core/formats/backup/write';
 export { importFiles, refuseIfTooLarge } from '@floorplan/core/formats/import-files';
+export { refreshPurchases } from '../features/account/account-purchases';
 export { AccountScreen } from '../features/account/account-screen';
+export { ConflictDialog } from '../features/account/conflict-dialog';
+export { startSyncing } from '../features/account/syncing';
 export { AreasScreen } from '../features/areas/areas-screen';
 export { BrandingScreen } from '../features/branding/branding-screen';
 export { CheckScreen } from '../features/check/check-screen';

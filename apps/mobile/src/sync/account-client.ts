@@ -5,7 +5,15 @@ import type { Id } from '@floorplan/core/model/ids';
 import * as protocol from '@floorplan/core/sync/protocol';
 import type { Download, Remote } from '@floorplan/core/sync/remote';
 import type * as z from 'zod/mini';
-import { accepted, bearer, callServer, PATIENCE, strangerAnswered, textOf, valueOf } from './server';
+import {
+  accepted,
+  bearer,
+  callServer,
+  PATIENCE,
+  strangerAnswered,
+  textOf,
+  valueOf,
+} from './server';
 import type { Call, Reply } from './server';
 import { fetchAccessToken, loginExpired, type Login } from './sign-in-client';
 
@@ -43,7 +51,10 @@ export function createAccountClient(readLogin: () => Promise<Login>) {
   /** Calls that fail together share one new token. */
   function accessOtherThan(refused?: Promise<Login>): Promise<Login> {
     if (!access || access === refused) {
-      access = readLogin().then(async (login) => ({ ...login, token: await fetchAccessToken(login) }));
+      access = readLogin().then(async (login) => ({
+        ...login,
+        token: await fetchAccessToken(login),
+      }));
       access.catch(() => (access = undefined));
     }
     return access;
@@ -107,7 +118,8 @@ export function createAccountClient(readLogin: () => Promise<Login>) {
     remote,
     books,
     usage: () => ask(protocol.usageSchema, 'usage'),
-    deletedProjects: async () => (await ask(protocol.deletedProjectsSchema, 'deleted-projects')).projects,
+    deletedProjects: async () =>
+      (await ask(protocol.deletedProjectsSchema, 'deleted-projects')).projects,
     restore: (id: Id) => ask(headSchema, `deleted-projects/${id}/restore`, { method: 'post' }),
   };
 }

@@ -17,7 +17,10 @@ const MOST_ATTEMPTS = 3;
 async function pictureIdsOf(db: Database, owner: string) {
   const idsIn = (rows: { id: Id | null }[]) => rows.flatMap(({ id }) => id ?? []);
   const owned = db.select({ id: links.id }).from(links).where(eq(links.owner, owner));
-  const taken = db.select({ id: photos.imageId }).from(photos).where(inArray(photos.projectId, owned));
+  const taken = db
+    .select({ id: photos.imageId })
+    .from(photos)
+    .where(inArray(photos.projectId, owned));
   const isTraced = and(isNotNull(floors.imageId), inArray(floors.projectId, owned));
   return {
     photos: idsIn(await taken),
@@ -53,7 +56,8 @@ export function deviceFor(owner: string, shareUnlock: ShareUnlock): Device {
       finish();
       return result;
     }).catch((error: unknown) => {
-      if (error instanceof EditedMeanwhile && attempt < MOST_ATTEMPTS) return change(work, attempt + 1);
+      if (error instanceof EditedMeanwhile && attempt < MOST_ATTEMPTS)
+        return change(work, attempt + 1);
       throw error;
     });
   }
@@ -66,7 +70,9 @@ export function deviceFor(owner: string, shareUnlock: ShareUnlock): Device {
       const ids = await read((db) => pictureIdsOf(db, owner));
       const drawn = [...logoImageIds(currentSettings().branding), ...ids.underlays];
       return [
-        ...lacking(drawn, ids.inDatabase, (id, bytes) => write((db) => writeImages(db, [[id, bytes]]))),
+        ...lacking(drawn, ids.inDatabase, (id, bytes) =>
+          write((db) => writeImages(db, [[id, bytes]])),
+        ),
         ...lacking(ids.photos, await storedPhotoIds(), savePhotoFile),
       ];
     },

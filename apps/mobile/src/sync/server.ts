@@ -31,8 +31,18 @@ export async function callServer(server: string, path: string, call: Call): Prom
   const abandon = new AbortController();
   const timer = setTimeout(() => abandon.abort(), patience);
   try {
-    const plain = { retry: 0, timeout: false, throwHttpErrors: false, credentials: 'omit' } as const;
-    const response = await ky(path, { ...options, ...plain, prefixUrl: server, signal: abandon.signal });
+    const plain = {
+      retry: 0,
+      timeout: false,
+      throwHttpErrors: false,
+      credentials: 'omit',
+    } as const;
+    const response = await ky(path, {
+      ...options,
+      ...plain,
+      prefixUrl: server,
+      signal: abandon.signal,
+    });
     const bytes = new Uint8Array(await response.arrayBuffer());
     return { status: response.status, headers: response.headers, bytes };
   } catch (cause) {
@@ -59,7 +69,8 @@ export function accepted(reply: Reply): Reply {
   const { status } = reply;
   if (status < 300) return reply;
   const problem = jsonIn(reply, problemSchema);
-  if (status === 429) throw new Unreachable(problem?.message ?? 'Too many attempts. Wait a minute.');
+  if (status === 429)
+    throw new Unreachable(problem?.message ?? 'Too many attempts. Wait a minute.');
   if (problem && (status < 500 || status === 501)) throw new Refused(problem.code, problem.message);
   if (status === 413) throw new Refused('too-large', 'It is larger than the server accepts.');
   throw status >= 500 ? new Unreachable(BUSY) : strangerAnswered();

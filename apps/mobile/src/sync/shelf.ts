@@ -12,7 +12,13 @@ import { onceStored, type Database } from '../db/connection';
 import { damagedFloorsOf } from '../db/damaged-floors';
 import { eraseLink, isAnothers, linkOf, writeLink } from '../db/links';
 import { eraseProject, readProject, replaceProject } from '../db/project-rows';
-import { currentProjectList, hasProject, hasUnsavedEdits, showArrival, storedProject } from '../db/projects';
+import {
+  currentProjectList,
+  hasProject,
+  hasUnsavedEdits,
+  showArrival,
+  storedProject,
+} from '../db/projects';
 import { isUnsaved } from '../db/saving';
 import { hasScanWaiting, loadScanDrafts } from '../db/scans';
 import { captures, links, scanDrafts, writes } from '../db/schema';
@@ -91,7 +97,9 @@ export function openShelf(db: Database, owner: string, shareUnlock: ShareUnlock)
     shareUnlock: (originalId, copyId) => shareUnlock(db, originalId, copyId),
     branding: () => ({
       branding: currentSettings().branding,
-      base: brandingBaseSchema.safeParse(parseStored(currentAccount()?.brandingBase ?? '')).data ?? null,
+      base:
+        brandingBaseSchema.safeParse(parseStored(currentAccount()?.brandingBase ?? '')).data ??
+        null,
     }),
     async setBranding({ branding, base }) {
       if (branding !== currentSettings().branding) arrivedBranding = branding;

@@ -50,7 +50,8 @@ async function post(login: Login, route: string, json: object): Promise<void> {
 
 export const endLogin = (login: Login) => post(login, 'sign-out', {});
 
-export const deleteUser = (login: Login, password: string) => post(login, 'delete-user', { password });
+export const deleteUser = (login: Login, password: string) =>
+  post(login, 'delete-user', { password });
 
 /** It signs out the user's other devices. */
 export const replacePassword = (login: Login, currentPassword: string, newPassword: string) =>

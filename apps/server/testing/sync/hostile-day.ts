@@ -9,7 +9,12 @@ const STEPS = 300;
 
 /** Each edit leaves a mark of its own in the project: a word in its notes, or a photo. */
 export const marksIn = (projects: Iterable<Project>): Set<string> =>
-  new Set([...projects].flatMap(({ notes, photos }) => [...notes.split(' '), ...photos.map((it) => it.imageId)]));
+  new Set(
+    [...projects].flatMap(({ notes, photos }) => [
+      ...notes.split(' '),
+      ...photos.map((it) => it.imageId),
+    ]),
+  );
 
 export interface Weather {
   /** Each project is changed only on the device that made it. */
@@ -19,7 +24,8 @@ export interface Weather {
 
 export async function hostileDay(seed: number, { keepsApart, hasRestores }: Weather) {
   const random = seededRandom(seed);
-  const pick = <Item>(items: Iterable<Item>) => [...items].find((_, at, all) => random() < 1 / (all.length - at));
+  const pick = <Item>(items: Iterable<Item>) =>
+    [...items].find((_, at, all) => random() < 1 / (all.length - at));
   const world = new World(random);
   const phones = [new Phone(world), new Phone(world), new Phone(world)];
   const backups = [world.backUp()];
@@ -38,7 +44,9 @@ export async function hostileDay(seed: number, { keepsApart, hasRestores }: Weat
   }
 
   const withProject = (act: (phone: Phone, project: Project) => void) => (phone: Phone) => {
-    const open = [...phone.projects.values()].filter(({ id }) => !keepsApart || makers.get(id) === phone);
+    const open = [...phone.projects.values()].filter(
+      ({ id }) => !keepsApart || makers.get(id) === phone,
+    );
     if (open.length > 0) act(phone, pick(open)!);
   };
 
@@ -92,7 +100,9 @@ export async function hostileDay(seed: number, { keepsApart, hasRestores }: Weat
     [1, () => hasRestores && backups.push(world.backUp())],
     [1, () => hasRestores && world.restore({ ...pick(backups)!, files: pick(backups)!.files })],
   ];
-  const weighted = events.flatMap(([weight, happen]) => Array.from({ length: weight }, () => happen));
+  const weighted = events.flatMap(([weight, happen]) =>
+    Array.from({ length: weight }, () => happen),
+  );
 
   phones.forEach(create);
   for (let step = 0; step < STEPS; step++) {

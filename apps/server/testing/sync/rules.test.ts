@@ -7,7 +7,13 @@ import { jpeg, Phone, settle, USER, World, type Request } from './world';
 
 const isWrite = ({ call }: Request) => call === 'writeProject';
 const callsIn = ({ log }: World) => log.map(({ call }) => call);
-const photoOf = (imageId: string) => ({ id: `of-${imageId}`, imageId, roomId: null, caption: '', takenAt: 0 });
+const photoOf = (imageId: string) => ({
+  id: `of-${imageId}`,
+  imageId,
+  roomId: null,
+  caption: '',
+  takenAt: 0,
+});
 
 /** Two devices, both with the project "House". */
 async function pair(world = new World(), title = 'House') {
@@ -54,7 +60,10 @@ describe('a write', () => {
     a.edit('house', { photos: [photoOf('large')] });
     a.save(projectOf([], { id: 'flat' }));
     await a.sync();
-    expect(a.linked.get('house')!.trouble).toEqual({ kind: 'refused', message: expect.stringMatching(/full/) });
+    expect(a.linked.get('house')!.trouble).toEqual({
+      kind: 'refused',
+      message: expect.stringMatching(/full/),
+    });
     expect([a.status.failure, a.timer]).toEqual([null, undefined]);
     expect((await world.projects()).has('flat')).toBe(true);
     a.edit('house', { photos: [], notes: 'lighter' });
@@ -185,7 +194,12 @@ it('merges branding field by field, and gives a new device the account’s', asy
   brand(a, { colour: '#112233' });
   brand(b, { disclaimer: 'Not to scale.' });
   for (const phone of [a, b, a]) await phone.sync();
-  const merged = { agencyName: 'Harbour Homes', logo, colour: '#112233', disclaimer: 'Not to scale.' };
+  const merged = {
+    agencyName: 'Harbour Homes',
+    logo,
+    colour: '#112233',
+    disclaimer: 'Not to scale.',
+  };
   expect([a.own.branding, b.own.branding]).toEqual([merged, merged]);
   expect((await world.storage.listing(USER)).branding!.branding).toEqual(merged);
   expect(b.pictures.get('logo')).toEqual(jpeg('logo'));

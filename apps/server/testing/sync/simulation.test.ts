@@ -10,12 +10,18 @@ async function expectNothingLost(seed: number, weather: Weather) {
   const { world, phones, kept } = await hostileDay(seed, weather);
   const onServer = await world.projects();
   const surviving = marksIn(onServer.values());
-  expect(kept.filter((mark) => !surviving.has(mark)), `edits lost with seed ${seed}`).toEqual([]);
+  expect(
+    kept.filter((mark) => !surviving.has(mark)),
+    `edits lost with seed ${seed}`,
+  ).toEqual([]);
   const named = [...onServer.values()].flatMap(({ photos }) => photos.map((it) => it.imageId));
   for (const phone of phones) {
     expect(phone.projects, `seed ${seed}`).toEqual(onServer);
     expect([...phone.linked.values()].filter(isPending), `seed ${seed}`).toEqual([]);
-    expect(named.map((id) => phone.pictures.get(id)), `seed ${seed}`).toEqual(named.map(jpeg));
+    expect(
+      named.map((id) => phone.pictures.get(id)),
+      `seed ${seed}`,
+    ).toEqual(named.map(jpeg));
   }
   world.database.close();
   return { notices: phones.flatMap(({ notices }) => notices), kept, surviving };

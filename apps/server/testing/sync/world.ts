@@ -45,7 +45,9 @@ export class Request {
 
   /** It may reach the server any number of times, and the device hears the latest answer. */
   async reachServer(): Promise<void> {
-    [this.answer] = await Promise.allSettled([remoteOver(this.world.storage)[this.call](...this.given)]);
+    [this.answer] = await Promise.allSettled([
+      remoteOver(this.world.storage)[this.call](...this.given),
+    ]);
     if (this.answer.status === 'rejected' && !(this.answer.reason instanceof Refusal)) {
       throw this.answer.reason;
     }
@@ -91,7 +93,13 @@ export class Phone extends MemoryDevice {
       whileAlive(
         (...given) =>
           new Promise((resolve, reject) => {
-            const request = new Request(world, call, given, whileAlive(resolve), whileAlive(reject));
+            const request = new Request(
+              world,
+              call,
+              given,
+              whileAlive(resolve),
+              whileAlive(reject),
+            );
             world.inFlight.add(request);
             world.log.push(request);
           }),
@@ -148,14 +156,21 @@ export class World {
   }
 
   backUp() {
-    return { database: this.database.serialize() as Buffer | undefined, files: new Map(this.files) };
+    return {
+      database: this.database.serialize() as Buffer | undefined,
+      files: new Map(this.files),
+    };
   }
 
   restore(backup: ReturnType<World['backUp']>): void {
     this.database?.close();
     [this.database, this.files] = [databaseInMemory(backup.database), new Map(backup.files)];
     const { quotaBytes, newId } = this;
-    this.storage = storageOver(this.database, { photoStore: photosInMemory(this.files), newTag: newId, quotaBytes });
+    this.storage = storageOver(this.database, {
+      photoStore: photosInMemory(this.files),
+      newTag: newId,
+      quotaBytes,
+    });
   }
 
   async answerAll(isStop?: (request: Request) => boolean): Promise<Request | undefined> {
@@ -169,7 +184,9 @@ export class World {
     const live = new Map<string, Project>();
     for (const { id, deleted } of (await this.storage.listing(USER)).projects) {
       if (deleted) continue;
-      const { remoteVersion, ...project } = JSON.parse((await this.storage.getProject(USER, id)).json!);
+      const { remoteVersion, ...project } = JSON.parse(
+        (await this.storage.getProject(USER, id)).json!,
+      );
       live.set(id, project);
     }
     return live;

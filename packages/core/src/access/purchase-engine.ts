@@ -1,7 +1,14 @@
 import type { Id } from '../model/ids';
 import { accessTo, CLOCK_DRIFT, hasPro, needsCheck } from './export-access';
 import type { Access, Entitlement, StoreCheck } from './export-access';
-import { additionsTo, EMPTY_LEDGER, entryFor, grantForCredit, mergeLedgers, standingGrant } from './ledger';
+import {
+  additionsTo,
+  EMPTY_LEDGER,
+  entryFor,
+  grantForCredit,
+  mergeLedgers,
+  standingGrant,
+} from './ledger';
 import type { Delivery, Ledger } from './ledger';
 import type { Offers, Order, Store, Transaction } from './store';
 

@@ -45,7 +45,10 @@ const differ = ([a, b]: Pair<object>) => contentOf(a) !== contentOf(b);
 /** What each list has that the other has not. */
 function unshared<Item extends object>([a, b]: Pair<readonly Item[]>): Pair<Item[]> {
   const [inA, inB] = both([a, b], (items) => new Set(items.map(contentOf)));
-  return [a.filter((item) => !inB.has(contentOf(item))), b.filter((item) => !inA.has(contentOf(item)))];
+  return [
+    a.filter((item) => !inB.has(contentOf(item))),
+    b.filter((item) => !inA.has(contentOf(item))),
+  ];
 }
 
 function counted(subject: string, lists: Pair<readonly object[]>): Difference[] {
@@ -70,9 +73,14 @@ function floorDifferences(floors: Pair<Floor>, units: Units): Difference[] {
   );
   const found = [
     ...(names[0] === names[1] ? [] : [{ subject: 'Floor name', values: names }]),
-    ...(rooms.some(Boolean) ? [{ subject: `${name}: rooms`, values: both(rooms, (it) => it || NONE) }] : []),
+    ...(rooms.some(Boolean)
+      ? [{ subject: `${name}: rooms`, values: both(rooms, (it) => it || NONE) }]
+      : []),
     ...(Object.keys(FLOOR_PARTS) as (keyof typeof FLOOR_PARTS)[]).flatMap((part) =>
-      counted(`${name}: ${FLOOR_PARTS[part]}`, both(floors, (floor) => floor[part])),
+      counted(
+        `${name}: ${FLOOR_PARTS[part]}`,
+        both(floors, (floor) => floor[part]),
+      ),
     ),
   ];
   if (found.length > 0 || !differ(floors)) return found;
@@ -82,7 +90,8 @@ function floorDifferences(floors: Pair<Floor>, units: Units): Difference[] {
 /** Floors are paired by name, or failing that by level. */
 function floorsCompared([ours, theirs]: Pair<readonly Floor[]>, units: Units): Difference[] {
   const unpaired = new Set(theirs);
-  const alone = ({ name, rooms }: Floor) => `${name}, ${rooms.length} room${rooms.length === 1 ? '' : 's'}`;
+  const alone = ({ name, rooms }: Floor) =>
+    `${name}, ${rooms.length} room${rooms.length === 1 ? '' : 's'}`;
   const isRenamed = (floor: Floor) => !ours.some(({ name }) => name === floor.name);
   const found = ours.flatMap((floor): Difference[] => {
     const other =
@@ -92,18 +101,33 @@ function floorsCompared([ours, theirs]: Pair<readonly Floor[]>, units: Units): D
     unpaired.delete(other);
     return floorDifferences([floor, other], units);
   });
-  return [...found, ...[...unpaired].map((floor): Difference => ({ subject: 'Floor', values: [NONE, alone(floor)] }))];
+  return [
+    ...found,
+    ...[...unpaired].map((floor): Difference => ({
+      subject: 'Floor',
+      values: [NONE, alone(floor)],
+    })),
+  ];
 }
 
 export function differencesBetween(...projects: Pair<Project>): Difference[] {
   const details = (Object.keys(DETAILS) as (keyof ProjectDetails)[])
     .filter((field) => projects[0][field] !== projects[1][field])
-    .map((field) => ({ subject: DETAILS[field], values: both(projects, (it) => it[field] || NONE) }));
+    .map((field) => ({
+      subject: DETAILS[field],
+      values: both(projects, (it) => it[field] || NONE),
+    }));
   const sheet: Difference = { subject: 'Presentation', values: UNLIKE };
   return [
     ...details,
-    ...floorsCompared(both(projects, ({ floors }) => floors), mainUnits(projects[0].presentation.units)),
-    ...counted('Photos', both(projects, ({ photos }) => photos)),
+    ...floorsCompared(
+      both(projects, ({ floors }) => floors),
+      mainUnits(projects[0].presentation.units),
+    ),
+    ...counted(
+      'Photos',
+      both(projects, ({ photos }) => photos),
+    ),
     ...(differ(both(projects, ({ presentation }) => presentation)) ? [sheet] : []),
   ];
 }

@@ -72,7 +72,10 @@ async function takeRevision(
     await shelf.setProject(document);
     await shelf.setLink({ ...caughtUp, conflictsWith, hasEdits: false, isDeleted: false });
     if (link?.isDeleted) return { kind: 'edited-elsewhere', title };
-    const original = !link && conflictsWith && shelf.link(conflictsWith) ? await shelf.project(conflictsWith) : undefined;
+    const original =
+      !link && conflictsWith && shelf.link(conflictsWith)
+        ? await shelf.project(conflictsWith)
+        : undefined;
     return original ? { kind: 'conflict', title: original.title } : null;
   }
 

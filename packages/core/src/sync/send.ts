@@ -26,7 +26,8 @@ async function beginWrite(shelf: Shelf, id: Id, newId: NewId): Promise<Write | u
     return undefined;
   }
   const document = link.isDeleted ? null : await shelf.project(id);
-  const json = document && JSON.stringify({ ...document, conflictsWith: link.conflictsWith ?? undefined });
+  const json =
+    document && JSON.stringify({ ...document, conflictsWith: link.conflictsWith ?? undefined });
   if (json === undefined || (json?.length ?? 0) > MAX_DOCUMENT_BYTES) {
     await shelf.setLink(refused(link, json ? TOO_LARGE : DAMAGED));
     return undefined;

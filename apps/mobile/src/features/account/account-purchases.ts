@@ -6,7 +6,12 @@ import { onceStored } from '../../db/connection';
 import { writeLedger } from '../../db/ledger';
 import { isAnothers } from '../../db/links';
 import type { ShareUnlock } from '../../sync/shelf';
-import { currentPurchaseState, purchases, sharesPurchases, storeName } from '../purchases/purchases';
+import {
+  currentPurchaseState,
+  purchases,
+  sharesPurchases,
+  storeName,
+} from '../purchases/purchases';
 import { clientOf } from './login';
 
 export async function exchangePurchases(userId: string, { ledgerTag, now }: Listing) {

@@ -9,5 +9,7 @@ function detailOf(account: Account | null): string {
 }
 
 export function AccountRow({ onPress }: { readonly onPress: () => void }) {
-  return <ListRow icon={CircleUser} title="Account" detail={detailOf(useAccount())} onPress={onPress} />;
+  return (
+    <ListRow icon={CircleUser} title="Account" detail={detailOf(useAccount())} onPress={onPress} />
+  );
 }

@@ -49,7 +49,14 @@ function SignedIn({ account, onBack }: { readonly account: Account; readonly onB
       subtitle={email}
       onBack={onBack}
       footer={
-        <Button label="Sync now" icon={RefreshCw} grow busy={isSyncing} disabled={!syncEnabled} onPress={sync} />
+        <Button
+          label="Sync now"
+          icon={RefreshCw}
+          grow
+          busy={isSyncing}
+          disabled={!syncEnabled}
+          onPress={sync}
+        />
       }
     >
       <SyncSection account={account} />

@@ -50,18 +50,28 @@ export function ConflictDialog({ originalId, copyId, openId, onClose }: Props) {
         </View>
       }
     >
-      <Text tone="muted">The copy is “{copy.title}”. Keeping one discards the other, on all your devices.</Text>
+      <Text tone="muted">
+        The copy is “{copy.title}”. Keeping one discards the other, on all your devices.
+      </Text>
       <View>
         <View style={[styles.columns, styles.head]}>
-          <Text variant="overline" style={styles.column}>Original</Text>
-          <Text variant="overline" style={styles.column}>Copy</Text>
+          <Text variant="overline" style={styles.column}>
+            Original
+          </Text>
+          <Text variant="overline" style={styles.column}>
+            Copy
+          </Text>
         </View>
         {differencesBetween(original, theirs).map(({ subject, values }, index) => (
           <View key={index} style={styles.difference}>
-            <Text variant="caption" tone="muted">{subject}</Text>
+            <Text variant="caption" tone="muted">
+              {subject}
+            </Text>
             <View style={styles.columns}>
               {values.map((value, side) => (
-                <Text key={side} numberOfLines={8} style={styles.column}>{value}</Text>
+                <Text key={side} numberOfLines={8} style={styles.column}>
+                  {value}
+                </Text>
               ))}
             </View>
           </View>

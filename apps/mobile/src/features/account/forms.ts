@@ -2,7 +2,8 @@ import { PASSWORD_LENGTH } from '@floorplan/core/sync/protocol';
 import * as z from 'zod/mini';
 
 const { least, most } = PASSWORD_LENGTH;
-const ON_THIS_NETWORK = /^(localhost|127\.|10\.|192\.168\.|172\.(1[6-9]|2\d|3[01])\.)[\d.]*$|\.local$|^\[::1\]$/;
+const ON_THIS_NETWORK =
+  /^(localhost|127\.|10\.|192\.168\.|172\.(1[6-9]|2\d|3[01])\.)[\d.]*$|\.local$|^\[::1\]$/;
 
 function urlOf(address: string): URL | undefined {
   try {
@@ -23,12 +24,17 @@ function tidyAddress(typed: string): string {
 const isPrivate = (address: string) =>
   !address.startsWith('http:') || ON_THIS_NETWORK.test(urlOf(address)?.hostname ?? '');
 
-const serverSchema = z.string().check(
-  z.trim(),
-  z.overwrite(tidyAddress),
-  z.minLength(1, 'A server’s address looks like https://plans.example.com.'),
-  z.refine(isPrivate, 'Use https://, so that your password does not cross the internet in the clear.'),
-);
+const serverSchema = z
+  .string()
+  .check(
+    z.trim(),
+    z.overwrite(tidyAddress),
+    z.minLength(1, 'A server’s address looks like https://plans.example.com.'),
+    z.refine(
+      isPrivate,
+      'Use https://, so that your password does not cross the internet in the clear.',
+    ),
+  );
 
 const emailSchema = z
   .string()
@@ -47,7 +53,11 @@ const newPasswordSchema = z
     z.maxLength(most, `Use at most ${most} characters.`),
   );
 
-const signInSchema = z.object({ email: emailSchema, password: passwordSchema, server: serverSchema });
+const signInSchema = z.object({
+  email: emailSchema,
+  password: passwordSchema,
+  server: serverSchema,
+});
 
 export const CREDENTIALS_SCHEMAS = {
   'sign-in': signInSchema,

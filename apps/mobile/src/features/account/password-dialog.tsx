@@ -80,7 +80,13 @@ export function PasswordDialog({ userId, task, onClose }: Props) {
         onSubmitEditing={isChanging ? () => setFocus('newPassword') : submit}
       />
       {isChanging && (
-        <PasswordField control={control} name="newPassword" label="New password" isNew onSubmitEditing={submit} />
+        <PasswordField
+          control={control}
+          name="newPassword"
+          label="New password"
+          isNew
+          onSubmitEditing={submit}
+        />
       )}
     </Dialog>
   );

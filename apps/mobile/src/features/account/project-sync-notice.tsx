@@ -25,9 +25,17 @@ export function ProjectSyncNotice({ projectId }: { readonly projectId: Id }) {
       {conflict && (
         <>
           <Notice tone="caution" message={CONFLICT} />
-          <Button label="Compare and choose" kind="secondary" onPress={() => setIsResolving(true)} />
+          <Button
+            label="Compare and choose"
+            kind="secondary"
+            onPress={() => setIsResolving(true)}
+          />
           {isResolving && (
-            <ConflictDialog {...conflict} openId={projectId} onClose={() => setIsResolving(false)} />
+            <ConflictDialog
+              {...conflict}
+              openId={projectId}
+              onClose={() => setIsResolving(false)}
+            />
           )}
         </>
       )}

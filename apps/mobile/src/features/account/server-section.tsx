@@ -39,7 +39,9 @@ export function ServerSection({ account }: { readonly account: Account }) {
     await clientOf(userId).restore(id);
     setDeleted((all) => all.filter((project) => project.id !== id));
     const isHere = (await syncNow())?.failure === null;
-    showToast(`“${title}” ${isHere ? 'is back in your projects' : 'will be back after the next sync'}.`);
+    showToast(
+      `“${title}” ${isHere ? 'is back in your projects' : 'will be back after the next sync'}.`,
+    );
   }
 
   return (
@@ -50,7 +52,10 @@ export function ServerSection({ account }: { readonly account: Account }) {
         detail={server}
       />
       {!sharesPurchases(account) && (
-        <Notice tone="info" message="This is not the app’s own server, so purchases stay on the device that made them." />
+        <Notice
+          tone="info"
+          message="This is not the app’s own server, so purchases stay on the device that made them."
+        />
       )}
       {deleted.length > 0 && (
         <Choice
@@ -68,7 +73,9 @@ export function ServerSection({ account }: { readonly account: Account }) {
               key={project.id}
               title={project.title}
               detail={`Deleted ${whenItWas(project.deletedAt)}`}
-              onPress={() => void restore(project).catch((failure: unknown) => showError(failureWords(failure)))}
+              onPress={() =>
+                void restore(project).catch((failure: unknown) => showError(failureWords(failure)))
+              }
             />
           ))}
         </Dialog>

@@ -28,7 +28,8 @@ const WAYS: readonly { value: Task; label: string }[] = [
 const ACTIONS = { 'sign-in': 'Sign in', 'sign-up': 'Create account', reset: 'Send a reset link' };
 
 const EXPIRED = 'You have been signed out. Sign in again, and what is waiting will be sent.';
-const SENT = 'If that address has an account, a link is on its way. Choose a new password there, then sign in.';
+const SENT =
+  'If that address has an account, a link is on its way. Choose a new password there, then sign in.';
 
 interface Props {
   /** Whoever was last signed in here. */
@@ -40,7 +41,11 @@ export function SignInForm({ account, onBack }: Props) {
   const [task, setTask] = useState<Task>('sign-in');
   const [isLinkSent, setIsLinkSent] = useState(false);
   const { control, handleSubmit, setFocus, clearErrors, formState } = useForm({
-    defaultValues: { email: account?.email ?? '', password: '', server: account?.server ?? ownServer },
+    defaultValues: {
+      email: account?.email ?? '',
+      password: '',
+      server: account?.server ?? ownServer,
+    },
     resolver: standardSchemaResolver(CREDENTIALS_SCHEMAS[task]),
   });
 
@@ -108,7 +113,11 @@ export function SignInForm({ account, onBack }: Props) {
           control={control}
           name="server"
           label="Server address"
-          hint={ownServer ? 'Change it only if your agency runs its own.' : 'Whoever runs it can tell you.'}
+          hint={
+            ownServer
+              ? 'Change it only if your agency runs its own.'
+              : 'Whoever runs it can tell you.'
+          }
           placeholder="https://plans.example.com"
           inputMode="url"
           autoCapitalize="none"

@@ -27,4 +27,6 @@ export function SyncLine({ onSignIn }: { readonly onSignIn: () => void }) {
   );
 }
 
-const styles = StyleSheet.create({ line: { paddingHorizontal: GUTTER, paddingVertical: SPACE.sm } });
+const styles = StyleSheet.create({
+  line: { paddingHorizontal: GUTTER, paddingVertical: SPACE.sm },
+});

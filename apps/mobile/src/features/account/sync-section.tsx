@@ -16,7 +16,8 @@ import { progressWords, syncStatusAtom } from './sync-status';
 import { failureWords, syncFailureWords } from './sync-words';
 import { syncNoticesAtom } from './syncing';
 
-const OTHERS = 'Another account’s projects are kept on this device, hidden until it signs in again.';
+const OTHERS =
+  'Another account’s projects are kept on this device, hidden until it signs in again.';
 
 const report = (failure: unknown) => showError(failureWords(failure));
 
@@ -38,14 +39,22 @@ export function SyncSection({ account }: { readonly account: Account }) {
     <Section title="Sync">
       <SwitchRow
         label="Sync this device"
-        detail={syncEnabled ? 'After each edit, and whenever you are online' : 'Changes wait here until you turn it on'}
+        detail={
+          syncEnabled
+            ? 'After each edit, and whenever you are online'
+            : 'Changes wait here until you turn it on'
+        }
         value={syncEnabled}
         onChange={(isOn) => void saveAccount(userId, { syncEnabled: isOn }).catch(report)}
       />
       <Choice
         name="Last sync"
         figure={lastSyncAt === null ? 'Never' : whenItWas(lastSyncAt)}
-        detail={waiting > 0 ? `${countOf(waiting, 'project')} waiting to be sent` : 'Nothing is waiting to be sent'}
+        detail={
+          waiting > 0
+            ? `${countOf(waiting, 'project')} waiting to be sent`
+            : 'Nothing is waiting to be sent'
+        }
       />
       {status?.progress && (
         <Progress
@@ -55,7 +64,11 @@ export function SyncSection({ account }: { readonly account: Account }) {
       )}
       {status?.failure && <Notice tone="caution" message={syncFailureWords(status.failure)} />}
       {[...new Set(troubles)].map((message) => (
-        <Notice key={message} tone="caution" message={`${affectedBy(message)} not synced. ${message}`} />
+        <Notice
+          key={message}
+          tone="caution"
+          message={`${affectedBy(message)} not synced. ${message}`}
+        />
       ))}
       {notices.map((message) => (
         <Notice key={message} tone="info" message={message} />

@@ -4,7 +4,8 @@ import { Unreachable } from '../../sync/server';
 
 const NOTICES: Record<SyncNotice['kind'], string> = {
   conflict: 'was changed on two devices. Both versions have been kept.',
-  'deleted-elsewhere': 'was deleted on another device. It has been kept, since you changed it here.',
+  'deleted-elsewhere':
+    'was deleted on another device. It has been kept, since you changed it here.',
   'edited-elsewhere': 'was changed on another device, so it has not been deleted.',
 };
 

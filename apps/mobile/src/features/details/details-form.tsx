@@ -74,7 +74,11 @@ export function DetailsForm({ title, notice, details, onSave }: Props) {
     >
       {notice}
       {overtaken.map((name) => (
-        <Notice key={name} tone="caution" message={`Saving will replace what another device has just written: “${details[name]}”`} />
+        <Notice
+          key={name}
+          tone="caution"
+          message={`Saving will replace what another device has just written: “${details[name]}”`}
+        />
       ))}
       <Section title="Property">
         <FormField

@@ -13,7 +13,8 @@ import { Progress } from '../../ui/progress';
 const TROUBLE = {
   newer: {
     title: 'Update the app to change this project',
-    message: 'A newer version of the app has changed it on another device. The copy here is kept as it was.',
+    message:
+      'A newer version of the app has changed it on another device. The copy here is kept as it was.',
   },
   missing: { title: 'Project not found', message: 'It was deleted, or it is on another device.' },
   damaged: {
@@ -35,14 +36,21 @@ export function ProjectGate({ projectId, readsOnly, children }: Props) {
   const navigation = useNavigation();
   const state = useProjectState(projectId);
   const isNewer = useWhileFocused(
-    useMemo(() => atom((get) => get(linksAtom).get(projectId)?.trouble?.kind === 'newer'), [projectId]),
+    useMemo(
+      () => atom((get) => get(linksAtom).get(projectId)?.trouble?.kind === 'newer'),
+      [projectId],
+    ),
   );
   if (typeof state === 'object' && (readsOnly || !isNewer)) return children(state);
   if (state === 'loading') return <Progress label="Opening the project" />;
   return (
     <EmptyState {...TROUBLE[typeof state === 'object' ? 'newer' : state]}>
       {typeof state === 'object' && (
-        <Button label="View and export" kind="secondary" onPress={() => navigation.dispatch(StackActions.push('Export', { projectId }))} />
+        <Button
+          label="View and export"
+          kind="secondary"
+          onPress={() => navigation.dispatch(StackActions.push('Export', { projectId }))}
+        />
       )}
       <Button
         label="Back to projects"

@@ -31,7 +31,12 @@ export const ProjectRow = memo(function ProjectRow({ project, width, navigation 
         title={title}
         detail={onOneLine(project.address)}
         footnote={`${countOf(project.floorCount, 'floor')} · Edited ${whenItWas(project.updatedAt)}`}
-        badges={<><AccessBadge projectId={projectId} /><SyncBadge projectId={projectId} /></>}
+        badges={
+          <>
+            <AccessBadge projectId={projectId} />
+            <SyncBadge projectId={projectId} />
+          </>
+        }
         onPress={() => navigation.navigate('Project', { projectId })}
         trailing={
           <MoreButton

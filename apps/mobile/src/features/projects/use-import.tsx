@@ -4,6 +4,7 @@ import type { Id } from '@floorplan/core/model/ids';
 import { useState } from 'react';
 import { withDefaultSettings } from '../../db/settings';
 import { addWholeProject } from '../../db/whole-project';
+import { loadLater } from '../../later/load';
 import { newId } from '../../platform/new-id';
 import { pickFiles, type PickedFile } from '../../platform/pick-files';
 import { Button } from '../../ui/button';
@@ -21,7 +22,7 @@ interface Report {
 const failure = (line: string): Report => ({ title: 'Nothing was imported', lines: [line] });
 
 async function readPlan(picked: readonly PickedFile[]): Promise<Imported | Refused> {
-  const { importFiles, refuseIfTooLarge } = await import('@floorplan/core/formats/import-files');
+  const { importFiles, refuseIfTooLarge } = await loadLater();
   const tooLarge = picked.map(({ name, size }) => refuseIfTooLarge(name, size)).find(Boolean);
   if (tooLarge) return tooLarge;
   const files = picked.map(async ({ name, read }) => ({ name, bytes: await read() }));

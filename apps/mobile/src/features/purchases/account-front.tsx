@@ -15,7 +15,11 @@ export function AccountFront({ children }: { readonly children: ReactNode }) {
       {children}
       <NoStoreNotice />
       {!isSignedIn && (
-        <Button label="Sign in" kind="secondary" onPress={() => navigation.dispatch(StackActions.push('Account'))} />
+        <Button
+          label="Sign in"
+          kind="secondary"
+          onPress={() => navigation.dispatch(StackActions.push('Account'))}
+        />
       )}
     </>
   );

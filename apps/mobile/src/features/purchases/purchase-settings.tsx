@@ -28,7 +28,9 @@ export function PurchaseSettings() {
       ) : (
         <Choice name={pro?.name ?? 'Pro'} detail={proWords(status)} />
       )}
-      {store && <Button label="Manage subscription" kind="secondary" onPress={() => manage(store)} />}
+      {store && (
+        <Button label="Manage subscription" kind="secondary" onPress={() => manage(store)} />
+      )}
       <Choice
         name="Credits"
         figure={`${creditBalance(state.ledger)} left`}
