@@ -1,5 +1,8 @@
 const preset = require('jest-expo/ios/jest-preset');
 
+// Expo's own fetch is native. This leaves Node's in its place.
+process.env.EXPO_PUBLIC_USE_RN_FETCH = '1';
+
 const SOURCE = '\\.[jt]sx?$';
 const [babel, options] = preset.transform[SOURCE];
 // Metro gives the app its own `import()`; under jest it becomes a `require`.
@@ -15,6 +18,11 @@ const UNCOMPILED_PACKAGES = [
   '@kayahr/text-encoding',
   'jotai',
   'ky',
+  'msw',
+  '@mswjs',
+  '@open-draft',
+  'rettime',
+  'until-async',
   'image-meta',
   'react-error-boundary',
   'clipper2-ts',

@@ -2,6 +2,7 @@ import { configure } from '@testing-library/react-native';
 import { saveWaiting } from '../src/db/saving';
 import { photoFolder } from '../src/platform/photo-folder';
 import { appStore } from './app-store';
+import { keychain } from './keychain';
 import { disk, wipeDisk } from './sqlite';
 
 jest.mock('expo-sqlite', () => require('./sqlite'));
@@ -14,6 +15,7 @@ jest.mock('expo-iap/build/ExpoIapModule', () => {
     NATIVE_ERROR_CODES: {},
   };
 });
+jest.mock('expo-secure-store', () => require('./keychain'));
 jest.mock('expo-crypto', () => ({ randomUUID: require('node:crypto').randomUUID }));
 jest.mock('react-native-worklets', () => require('react-native-worklets/lib/module/mock'));
 jest.mock(
@@ -40,4 +42,5 @@ afterEach(async () => {
   wipeDisk();
   for (const name of await photoFolder.list()) await photoFolder.remove(name);
   appStore.reset();
+  keychain.clear();
 });

@@ -2,12 +2,11 @@
 import { mergeLedgers } from '@floorplan/core/access/ledger';
 import type { Id } from '@floorplan/core/model/ids';
 import { DEFAULT_BRANDING } from '@floorplan/core/model/presentation';
-import { newLink } from '@floorplan/core/sync/link';
 import { eq } from 'drizzle-orm';
 import type { Account } from './account';
 import { write, type Database } from './connection';
 import { accountBook, readLedger, writeLedger } from './ledger';
-import { linkOf, writeLink } from './links';
+import { linkOf, noteChange } from './links';
 import { loadOwnersData } from './open-storage';
 import { currentProjectList } from './projects';
 import { saveAll } from './saving';
@@ -68,9 +67,9 @@ export const makeCurrent = (identity: Identity) =>
 export const ownerlessProjects = (): Id[] =>
   currentProjectList().flatMap(({ id }) => (linkOf(id) ? [] : id));
 
-export async function adoptProjects(userId: string, ids: readonly Id[]): Promise<void> {
+export async function adoptProjects(ids: readonly Id[]): Promise<void> {
   await saveAll();
   await write(async (db) => {
-    for (const id of ids) if (!linkOf(id)) await writeLink(db, userId, newLink(id));
+    for (const id of ids) if (!linkOf(id)) await noteChange(db, id, 'made');
   });
 }

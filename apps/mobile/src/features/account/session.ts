@@ -1,5 +1,5 @@
 // Coming and going. Each of these rejects with a failure that `failureWords` can explain.
-import { saveAccount, type Account } from '../../db/account';
+import { saveAccount } from '../../db/account';
 import { adoptProjects, forgetAccount, makeCurrent, ownerlessProjects } from '../../db/owners';
 import { deleteUser, endLogin, enter, replacePassword } from '../../sync/sign-in-client';
 import type { Credentials } from '../../sync/sign-in-client';
@@ -8,7 +8,7 @@ import { countOf } from '../projects/summary-words';
 import { restartPurchases } from '../purchases/purchases';
 import { keepLogin, loginOf } from './login';
 
-export async function offerToAdopt({ userId, email }: Pick<Account, 'userId' | 'email'>) {
+export async function offerToAdopt(email: string) {
   const ids = ownerlessProjects();
   if (ids.length === 0) return;
   const isWanted = await confirm({
@@ -17,7 +17,7 @@ export async function offerToAdopt({ userId, email }: Pick<Account, 'userId' | '
     action: 'Add to account',
     cancel: 'Not now',
   });
-  if (isWanted) await adoptProjects(userId, ids);
+  if (isWanted) await adoptProjects(ids);
 }
 
 export async function signIn(way: 'sign-in' | 'sign-up', credentials: Credentials): Promise<void> {
@@ -27,7 +27,7 @@ export async function signIn(way: 'sign-in' | 'sign-up', credentials: Credential
   await restartPurchases();
   // Sync starts with this, once the projects and the ledger are the new owner's.
   await saveAccount(identity.userId, { login: 'signed-in' });
-  await offerToAdopt(identity);
+  await offerToAdopt(identity.email);
 }
 
 /** It works offline. The server's login then runs out unused. */

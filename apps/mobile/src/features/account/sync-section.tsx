@@ -78,7 +78,7 @@ export function SyncSection({ account }: { readonly account: Account }) {
         <Button
           label={`Add ${countOf(ownerless, 'local project')} to this account`}
           kind="secondary"
-          onPress={() => void offerToAdopt(account).catch(report)}
+          onPress={() => void offerToAdopt(account.email).catch(report)}
         />
       )}
     </Section>
