@@ -29,7 +29,11 @@ describe('floorplan measure', () => {
     ]);
     expect(floors[0].total).toBeCloseTo(18, 6);
     expect(floors[0].gia).toBeCloseTo(18.3, 3);
-    expect(warnings).toEqual([{ code: 'opening-dropped', message: expect.any(String) }]);
+    expect(warnings).toEqual([
+      { code: 'opening-dropped', message: expect.any(String) },
+      { code: 'no-way-in', message: expect.stringMatching(/^Ground Floor: Kitchen has no way in/) },
+      { code: 'no-way-in', message: expect.stringMatching(/^Ground Floor: Hall has no way in/) },
+    ]);
   });
 
   it('prints a table, and its warnings on standard error', () => {

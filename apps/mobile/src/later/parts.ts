@@ -1,5 +1,6 @@
 // Whatever is not on the way from launch to a floor. It loads as one piece, since Metro moves
 // anything that two pieces share into the first load.
+export { checkInSteps } from '@floorplan/core/check/check-project';
 export { writeBackup } from '@floorplan/core/formats/backup/write';
 export { importFiles, refuseIfTooLarge } from '@floorplan/core/formats/import-files';
 export { refreshPurchases } from '../features/account/account-purchases';
@@ -9,6 +10,7 @@ export { startSyncing } from '../features/account/syncing';
 export { AreasScreen } from '../features/areas/areas-screen';
 export { BrandingScreen } from '../features/branding/branding-screen';
 export { CheckScreen } from '../features/check/check-screen';
+export { FindingBar } from '../features/check/finding-bar';
 export { DetailsScreen, NewProjectScreen } from '../features/details/details-screen';
 export { ExportScreen } from '../features/export/export-screen';
 export { LaserScreen } from '../features/laser/laser-screen';

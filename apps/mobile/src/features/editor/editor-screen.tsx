@@ -9,7 +9,8 @@ import { memo, useMemo } from 'react';
 import { KeyboardAvoidingView } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 import { arrivalsOf, currentProject, saveFloors } from '../../db/projects';
-import type { ScreenProps } from '../../navigation/routes';
+import { later } from '../../later/load';
+import type { Routes, ScreenProps } from '../../navigation/routes';
 import { Button } from '../../ui/button';
 import { EmptyState } from '../../ui/empty-state';
 import { themedStyles } from '../../ui/theme';
@@ -24,6 +25,8 @@ import { EditorProvider } from './editor-provider';
 import { EditorHeader } from './header/editor-header';
 import { FloorTotal } from './header/floor-total';
 import { Workspace } from './workspace';
+
+const FindingBar = later('FindingBar');
 
 const WITH_PHOTOS: Catalogue = {
   ...CATALOGUE,
@@ -41,13 +44,14 @@ function saveEdited(projectId: Id, floor: Floor, arrivals: number): void {
 }
 
 /** Takes only ids, so that saving an edit does not render it again. */
-const Parts = memo(function Parts(place: { projectId: Id; floorId: Id }) {
+const Parts = memo(function Parts({ finding, ...place }: Routes['Editor']) {
   const openScan = useOpenScan(place);
   const canScan = Boolean(useScanner());
   return (
     <>
       <EditorHeader projectId={place.projectId} />
       <WaitingScan {...place} />
+      {finding ? <FindingBar projectId={place.projectId} findingId={finding} /> : null}
       <Workspace
         onScan={canScan ? openScan : undefined}
         summary={<FloorTotal />}
@@ -79,7 +83,7 @@ function FloorEditor({ project, route, navigation }: ScreenProps<'Editor'> & { p
       basis={basisOf(project.presentation)}
       onChange={(edited) => saveEdited(project.id, edited, arrivals)}
     >
-      <Parts projectId={project.id} floorId={floor.id} />
+      <Parts projectId={project.id} floorId={floor.id} finding={route.params.finding} />
     </EditorProvider>
   );
 }

@@ -1,6 +1,12 @@
 import { floorBounds } from '@floorplan/core/drawing/floor-drawing';
 import { fitView, reveal, revealAll, type Viewport } from '@floorplan/core/editor/viewport';
-import { boundsOf, isEmptyBounds, joinBounds, type Bounds } from '@floorplan/core/geometry/bounds';
+import {
+  boundsOf,
+  growBounds,
+  isEmptyBounds,
+  joinBounds,
+  type Bounds,
+} from '@floorplan/core/geometry/bounds';
 import { boxCorners } from '@floorplan/core/geometry/box';
 import { ORIGIN } from '@floorplan/core/geometry/point';
 import type { Floor } from '@floorplan/core/model/floor';
@@ -71,6 +77,14 @@ export const restViewAtom = atom(null, (_, set, view: Viewport) => {
 
 export const fitAtom = atom(null, (get, set) => {
   set(restViewAtom, fitView(extentOf(get(floorAtom), get(ghostFloorAtom)), restingFrame(get)));
+});
+
+/** In metres: enough of a place's surroundings to tell where in the house it is. */
+const SURROUNDINGS = 1.5;
+
+export const showPlaceAtom = atom(null, (get, set, place: Bounds) => {
+  if (isEmptyBounds(place)) set(fitAtom);
+  else set(restViewAtom, fitView(growBounds(place, SURROUNDINGS), restingFrame(get)));
 });
 
 /** If the whole plan is in sight when a tool is armed, it stays so above the tool's panel. */
