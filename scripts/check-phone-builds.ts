@@ -7,7 +7,11 @@ import { run } from './run';
 
 const APP = 'apps/mobile';
 
-run('npx expo export --platform ios --platform android --no-bytecode --output-dir dist', APP);
+// A release is not minified either: Hermes compiles it.
+run(
+  'npx expo export --platform ios --platform android --no-bytecode --no-minify --output-dir dist',
+  APP,
+);
 for (const bundle of ['ios', 'android'].flatMap((platform) =>
   bundlesWithStandIn(`${APP}/dist/_expo/static/js/${platform}`),
 )) {

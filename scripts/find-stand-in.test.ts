@@ -2,7 +2,7 @@ import { describe, expect, it } from 'vitest';
 import { bundlesWithStandIn } from './find-stand-in';
 
 describe('the search for the stand-in store', () => {
-  it('finds it in the web build, which is minified as the phone builds are', () => {
+  it('finds it in the web build', () => {
     expect(bundlesWithStandIn('apps/cli/dist/web/_expo/static/js/web')).toHaveLength(1);
   });
 
