@@ -1,5 +1,5 @@
 import { advance, cross, directionOf, distance, turnRight, type Point } from './point';
-import { clockwise, type Polygon } from './polygon';
+import { clockwise, signedArea, type Polygon } from './polygon';
 import { meetOfLines, type Segment } from './segment';
 
 /** The strip between two distances to the right of a line. Negative distances are to its left. */
@@ -29,12 +29,12 @@ export function mitreBetween(corner: Point, before: Flank, after: Flank): Polygo
   const to = advance(corner, turnRight(after.direction), -after.width);
   const tip = meetOfLines(from, before.direction, to, after.direction);
   const longest = LONGEST_MITRE * Math.max(before.width, after.width);
-  const isSound = tip && distance(tip, corner) <= longest;
-  const pieces = isSound
-    ? [
-        [corner, from, tip],
-        [corner, tip, to],
-      ]
-    : [[corner, from, to]];
-  return pieces.map(clockwise);
+  if (!tip || distance(tip, corner) > longest) return [clockwise([corner, from, to])];
+  const halves = [
+    [corner, from, tip],
+    [corner, tip, to],
+  ];
+  // Where one band is much the wider, the halves fold over each other.
+  const isFlat = halves.every((half) => signedArea(half) > 0);
+  return isFlat ? [[corner, from, tip, to]] : halves.map(clockwise);
 }

@@ -66,9 +66,3 @@ export const boundsContain = (bounds: Bounds, p: Point, margin = 0): boolean =>
   p.x <= bounds.right + margin &&
   p.y >= bounds.top - margin &&
   p.y <= bounds.bottom + margin;
-
-export const boundsEnclose = (outer: Bounds, inner: Bounds): boolean =>
-  outer.left <= inner.left &&
-  inner.right <= outer.right &&
-  outer.top <= inner.top &&
-  inner.bottom <= outer.bottom;

@@ -5,6 +5,7 @@ import {
   inflatePaths,
   intersect,
   JoinType,
+  trimCollinear,
   union,
   type Paths64,
 } from 'clipper2-ts';
@@ -30,6 +31,10 @@ const fromGrid = (paths: Paths64): Region =>
 
 export const unionOf = (region: Region): Region =>
   fromGrid(union(toGrid(region), FillRule.NonZero));
+
+/** A union without the corners that lie along its edges, which would slow every later clip. */
+export const plainUnionOf = (region: Region): Region =>
+  fromGrid(union(toGrid(region), FillRule.NonZero).map((path) => trimCollinear(path)));
 
 export const differenceOf = (region: Region, cut: Region): Region =>
   fromGrid(difference(toGrid(region), toGrid(cut), FillRule.NonZero));

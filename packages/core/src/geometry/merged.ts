@@ -1,4 +1,4 @@
-import { unionOf, type Region } from './clipping';
+import { plainUnionOf, type Region } from './clipping';
 import type { Polygon } from './polygon';
 
 /** A union, with what it was made of. */
@@ -15,4 +15,4 @@ export const isSameRegion = (a: Region, b: Region): boolean =>
 
 /** Clips only if the parts are not those of the `last` union. */
 export const merged = (parts: Region, last?: Merged): Merged =>
-  last && isSameRegion(parts, last.parts) ? last : { parts, whole: unionOf(parts) };
+  last && isSameRegion(parts, last.parts) ? last : { parts, whole: plainUnionOf(parts) };

@@ -1,30 +1,21 @@
 import { cachedByIdentity } from '../identity-cache';
-import {
-  boundsEnclose,
-  boundsMeet,
-  boundsOf,
-  growBounds,
-  isEmptyBounds,
-  joinBounds,
-  type Bounds,
-} from './bounds';
-import { regionArea, type Region } from './clipping';
+import { boundsMeet, boundsOf, growBounds, type Bounds } from './bounds';
+import type { Region } from './clipping';
 import { edgeMeets } from './edge-meets';
 import { edgesOf, type Polygon } from './polygon';
 import type { Segment } from './segment';
 
 /** In metres: well over the rounding of a clipped corner. */
 const MARGIN = 0.005;
-/** In m². */
-const SAME_AREA = 1e-6;
 
 export const ringBounds = cachedByIdentity((ring: Polygon): Bounds => boundsOf(ring));
+const ringEdges = cachedByIdentity(edgesOf);
 
-export const ringsMeeting = (region: Region, bounds: Bounds): Region =>
-  region.filter((ring) => boundsMeet(ringBounds(ring), bounds));
+const passesThrough = (ring: Polygon, bounds: Bounds): boolean =>
+  boundsMeet(ringBounds(ring), bounds) && ringEdges(ring).some((edge) => edgeMeets(edge, bounds));
 
-/** Encloses every place where two regions differ, by the edges that only one of them has. */
-export function changedBounds(before: Region, after: Region): Bounds {
+/** The edges that only one of two regions has. Between them they enclose every difference. */
+export function changedEdges(before: Region, after: Region): Segment[] {
   const tally = new Map<string, { edge: Segment; count: number }>();
   const add = (region: Region, shared: ReadonlySet<Polygon>, count: number) => {
     for (const edge of region.filter((ring) => !shared.has(ring)).flatMap(edgesOf)) {
@@ -34,33 +25,27 @@ export function changedBounds(before: Region, after: Region): Bounds {
   };
   add(before, new Set(after), -1);
   add(after, new Set(before), 1);
-  const changed = [...tally.values()].filter(({ count }) => count !== 0);
-  return boundsOf(changed.flatMap(({ edge }) => [edge.start, edge.end]));
+  return [...tally.values()].filter(({ count }) => count !== 0).map(({ edge }) => edge);
 }
 
 /**
- * Brings a clipped region up to date, where what it was clipped from has changed only inside
- * `changed`. `clipWithin` need be right only inside the bounds that it is given. Undefined where
- * rings that touch at a corner come out joined differently, and so cannot be swapped one for one.
+ * Brings a clipped region up to date, given the `changes` to what it was clipped from. `clip` may
+ * leave out any ring that is not needed. Undefined where rings that touch at a corner come out
+ * joined differently, and so cannot be swapped one for one.
  */
 export function patched(
   region: Region,
-  changed: Bounds,
-  clipWithin: (bounds: Bounds) => Region,
+  changes: readonly Segment[],
+  clip: (isNeeded: (ring: Polygon) => boolean) => Region,
 ): Region | undefined {
-  if (isEmptyBounds(changed)) return region;
-  const sore = growBounds(changed, MARGIN);
-  const isTouched = (ring: Polygon) =>
-    boundsMeet(ringBounds(ring), sore) && edgesOf(ring).some((edge) => edgeMeets(edge, sore));
-  const stale = new Set(region.filter(isTouched));
-  const kept = region.filter((ring) => !stale.has(ring));
-
-  // Beyond the change, a new ring can only follow the stale ones.
-  const reach = growBounds([...stale].map(ringBounds).reduce(joinBounds, sore), MARGIN);
-  const isInReach = (ring: Polygon) => boundsEnclose(reach, ringBounds(ring));
-  const clipped = clipWithin(reach);
-  const fresh = clipped.filter(isTouched);
-  const bystanders = clipped.filter((ring) => isInReach(ring) && !fresh.includes(ring));
-  const drift = regionArea(bystanders) - regionArea(kept.filter(isInReach));
-  return fresh.every(isInReach) && Math.abs(drift) < SAME_AREA ? [...kept, ...fresh] : undefined;
+  if (changes.length === 0) return region;
+  const changed = growBounds(boundsOf(changes.flatMap(({ start, end }) => [start, end])), MARGIN);
+  const stale = region.filter((ring) => passesThrough(ring, changed));
+  // Beyond the change, a fresh ring can only run where a stale one did.
+  const fresh = clip((ring) => {
+    const reach = growBounds(ringBounds(ring), MARGIN);
+    return boundsMeet(reach, changed) || stale.some((piece) => passesThrough(piece, reach));
+  }).filter((ring) => passesThrough(ring, changed));
+  const fits = changedEdges(stale, fresh).every((edge) => edgeMeets(edge, changed));
+  return fits ? [...region.filter((ring) => !stale.includes(ring)), ...fresh] : undefined;
 }

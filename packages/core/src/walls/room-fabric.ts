@@ -1,6 +1,6 @@
 import { bandBeside, mitreBetween } from '../geometry/band';
 import { boundsMeet } from '../geometry/bounds';
-import { differenceOf, unionOf, type Region } from '../geometry/clipping';
+import { differenceOf, plainUnionOf, unionOf, type Region } from '../geometry/clipping';
 import { directionOf } from '../geometry/point';
 import { around, type Polygon } from '../geometry/polygon';
 import { facingWalls, sharedPart, type FacingWall } from '../model/facing-walls';
@@ -74,6 +74,7 @@ class FabricOfRoom {
       ...mitreBetween(face.start, around(flanks, index - 1), around(flanks, index)),
     ]);
     const outline = outlineOf(this.room);
+    const flush = notches.length > 0 ? [faces.map(({ start }) => start)] : [];
     const floor = linings.length > 0 ? differenceOf([outline], linings) : [outline];
     const fixed = this.walls
       .filter((view) => this.isFixed(view))
@@ -84,7 +85,7 @@ class FabricOfRoom {
     return {
       room: this.room,
       setting,
-      shell: unionOf([outline, faces.map(({ start }) => start), ...shell, ...bridges]),
+      shell: plainUnionOf([outline, ...flush, ...shell, ...bridges]),
       clear: unionOf([...floor, ...gaps, ...passages.map(cutOf)]),
       gaps,
       marks: { fixed, openings },

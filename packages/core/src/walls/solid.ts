@@ -1,7 +1,6 @@
 import { bandBeside, mitreBetween } from '../geometry/band';
-import { joinBounds } from '../geometry/bounds';
 import { differenceOf, type Region } from '../geometry/clipping';
-import { changedBounds, patched, ringBounds, ringsMeeting } from '../geometry/patch';
+import { changedEdges, patched, ringBounds } from '../geometry/patch';
 import { scale } from '../geometry/point';
 import { areaOf, edgesOf, perimeterOf, type Polygon } from '../geometry/polygon';
 import { coincide } from '../geometry/tidy-ring';
@@ -79,20 +78,18 @@ function outdoorPassages(floor: Floor, room: Room): Passage[] {
 const LAYERS = ['footprint', 'clear', 'freeWalls', 'cuts'] as const;
 type Layers = Readonly<Record<(typeof LAYERS)[number], Region>>;
 
-function solidOf(layers: Layers, wanted = (layer: Region) => layer): Region {
-  let solid = differenceOf(layers.footprint, wanted(layers.clear));
+function solidOf(layers: Layers, isNeeded = (_: Polygon) => true): Region {
+  let solid = differenceOf(layers.footprint, layers.clear.filter(isNeeded));
   if (layers.freeWalls.length + layers.cuts.length > 0) {
-    solid = differenceOf([...solid, ...wanted(layers.freeWalls)], wanted(layers.cuts));
+    solid = differenceOf([...solid, ...layers.freeWalls.filter(isNeeded)], layers.cuts.filter(isNeeded));
   }
   return solid.filter((ring) => !isScrap(ring));
 }
 
 /** Doors and windows cut the walls into pieces, and only those that an edit touches are cut again. */
 function mendedSolid(layers: Layers, last: Working): Region | undefined {
-  const changed = LAYERS.map((name) => changedBounds(last.layers[name], layers[name]));
-  return patched(last.walls.solid, changed.reduce(joinBounds), (bounds) =>
-    solidOf(layers, (layer) => ringsMeeting(layer, bounds)),
-  );
+  const changes = LAYERS.flatMap((name) => changedEdges(last.layers[name], layers[name]));
+  return patched(last.walls.solid, changes, (isNeeded) => solidOf(layers, isNeeded));
 }
 
 /** So that the order does not depend on the edits that led to a floor. */
