@@ -82,8 +82,14 @@ test('where nothing is sold, a credit from the account unlocks a project, even o
   await page.unrouteAll();
   await syncNow(page);
 
-  await signIn(other, email, DEMO_URL);
-  await expect(rowOf(other, 'Flat 2')).toContainText('Unlocked');
-  await goToTab(other, 'Settings');
+  await importProject(other, { ...FLAT, name: 'Flat 3.json' }, DEMO_URL);
+  await button(other, 'Export').tap();
+  await button(other, 'Sign in').tap();
+  await sendCredentials(other, 'Sign in', email);
+  await button(other, 'Not now').tap();
+  await button(other, 'Back').tap();
   await expect(shown(other, '1 left')).toBeVisible();
+  await goToTab(other, 'Projects');
+  await expect(rowOf(other, 'Flat 3')).toContainText('Local only');
+  await expect(rowOf(other, 'Flat 2')).toContainText('Unlocked');
 });

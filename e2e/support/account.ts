@@ -49,8 +49,8 @@ export async function sendCredentials(
   await button(page, action).tap();
 }
 
-export async function signIn(page: Page, email: string, appUrl = ''): Promise<void> {
-  await page.goto(`${appUrl}/settings/account`);
+export async function signIn(page: Page, email: string): Promise<void> {
+  await page.goto('/settings/account');
   await sendCredentials(page, 'Sign in', email);
   await syncNow(page);
 }

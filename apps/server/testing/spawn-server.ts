@@ -4,9 +4,14 @@ import { once } from 'node:events';
 export const COMMAND = 'apps/cli/bin/floorplan.js';
 
 /** Runs the built `floorplan serve` on a free port, with no settings but those given. */
-export async function spawnServer(args: readonly string[], variables: Record<string, string> = {}) {
+export async function spawnServer(
+  args: readonly string[],
+  variables: Record<string, string> = {},
+  cwd = '.',
+) {
   const child = spawn(process.execPath, [COMMAND, 'serve', '--port', '0', ...args], {
     env: variables,
+    cwd,
   });
   const exit = once(child, 'close');
   let lastWords = '';

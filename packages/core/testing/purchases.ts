@@ -1,9 +1,8 @@
 import { accessTo, NEVER_CHECKED } from '../src/access/export-access';
 import { creditBalance, EMPTY_LEDGER, mergeLedgers } from '../src/access/ledger';
 import { startPurchaseEngine } from '../src/access/purchase-engine';
-import type { LedgerStorage, PurchaseState } from '../src/access/purchase-engine';
+import type { LedgerStorage, PurchaseState, Surroundings } from '../src/access/purchase-engine';
 import { createStandInStore, NEW_BOOKS } from '../src/access/stand-in-store';
-import type { Store } from '../src/access/store';
 import { countingIds } from '../src/model/ids';
 
 export const HOUR = 3_600_000;
@@ -36,7 +35,7 @@ export function newDevice() {
   let stopLast: (() => void) | undefined;
 
   /** Ends any earlier run, and resolves after the check at launch. */
-  async function launch(parts: { store?: Store; storage?: LedgerStorage } = {}) {
+  async function launch(parts: Partial<Surroundings> = {}) {
     stopLast?.();
     let state: PurchaseState;
     const engine = await startPurchaseEngine({

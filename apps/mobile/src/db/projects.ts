@@ -175,8 +175,13 @@ export const saveFloors = (id: Id, floors: readonly Floor[]): void =>
 export const useProjectList = (): readonly ProjectSummary[] => useWhileFocused(summariesAtom);
 
 export function useProjectState(id: Id): ProjectState {
-  useEffect(() => void openProject(id), [id]);
-  return useWhileFocused(useMemo(() => atom((get) => get(openedAtom).get(id) ?? 'loading'), [id]));
+  const state = useWhileFocused(
+    useMemo(() => atom((get) => get(openedAtom).get(id) ?? 'loading'), [id]),
+  );
+  // Signing in closes every project, under whichever screens are open.
+  const isClosed = state === 'loading';
+  useEffect(() => void openProject(id), [id, isClosed]);
+  return state;
 }
 
 export const useProject = (id: Id): Project | undefined => projectIn(useProjectState(id));

@@ -5,20 +5,12 @@ import type { Id } from '@floorplan/core/model/ids';
 import * as protocol from '@floorplan/core/sync/protocol';
 import type { Download, Remote } from '@floorplan/core/sync/remote';
 import type * as z from 'zod/mini';
-import {
-  accepted,
-  bearer,
-  callServer,
-  PATIENCE,
-  strangerAnswered,
-  textOf,
-  valueOf,
-} from './server';
+import { accepted, bearer, callServer, strangerAnswered, textOf, valueOf } from './server';
 import type { Call, Reply } from './server';
 import { fetchAccessToken, loginExpired, type Login } from './sign-in-client';
 
 const { HEADERS, headSchema } = protocol;
-const TRANSFER = { patience: PATIENCE.transfer };
+const TRANSFER = { patience: 'transfer' } as const;
 const PNG_FIRST_BYTE = 0x89;
 
 const onlyIfAt = (base: string | null): Record<string, string> =>

@@ -22,14 +22,14 @@ export interface Reply {
 
 export interface Call extends Pick<Options, 'method' | 'json' | 'body'> {
   readonly headers?: Record<string, string>;
-  readonly patience?: number;
+  readonly patience?: keyof typeof PATIENCE;
 }
 
 export async function callServer(server: string, path: string, call: Call): Promise<Reply> {
-  const { patience = PATIENCE.question, ...options } = call;
+  const { patience = 'question', ...options } = call;
   // ky's own timeout ends with the headers, and a body can stall too.
   const abandon = new AbortController();
-  const timer = setTimeout(() => abandon.abort(), patience);
+  const timer = setTimeout(() => abandon.abort(), PATIENCE[patience]);
   try {
     const plain = {
       retry: 0,
