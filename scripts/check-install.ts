@@ -11,7 +11,7 @@ import type { Readable } from 'node:stream';
 import { pathToFileURL } from 'node:url';
 
 const WAYS = ['tarball', 'tarball-global', 'git', 'git-global'];
-const PHONE_PACKAGE = /node_modules\/@?(expo|react|metro)(-[^/]+)?$/;
+const PHONE_PACKAGE = /\bnode_modules\/@?(expo|react|metro)(-[^/]+)?$/;
 const PLAN =
   '{"floors": [{"rooms": [{"label": "Kitchen", "outline": [[0,0],[4,0],[4,3],[0,3]]}]}]}';
 const SIGNS_OF_FORMAT = {
