@@ -8,11 +8,11 @@ import {
   rowOf,
   sendCredentials,
 } from './support/account';
-import { setAddress, signIn, signUpWithProjects, syncNow, test } from './support/account';
+import { setAddress, signIn, signUpWithProjects, syncNow } from './support/account';
 import { download } from './support/exports';
 import { FLAT } from './support/photos';
 import { button, importProject, shown } from './support/projects';
-import { expect, expectAccessible } from './support/test';
+import { expect, expectAccessible, test } from './support/test';
 
 test('a second user of a device gets nothing of the first’s, whose unsent work waits', async ({
   page,

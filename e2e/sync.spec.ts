@@ -1,12 +1,12 @@
 import { picture } from '@floorplan/core/testing/pictures';
 import type { Page } from '@playwright/test';
 import { deleteProject, goToTab, openAccount, rowOf, setAddress } from './support/account';
-import { signIn, signUpWithProjects, syncNow, test } from './support/account';
+import { signIn, signUpWithProjects, syncNow } from './support/account';
 import { editorOn } from './support/editor';
 import { choosePictures, FLAT, jpegFile, photosOf } from './support/photos';
 import { button, importProject, shown } from './support/projects';
 import { unlock } from './support/purchases';
-import { expect, expectAccessible } from './support/test';
+import { expect, expectAccessible, test } from './support/test';
 
 async function shareFlat(page: Page, other: Page): Promise<void> {
   await importProject(page, FLAT);

@@ -1,15 +1,22 @@
 import AxeBuilder from '@axe-core/playwright';
-import { test as base, expect, type Page } from '@playwright/test';
+import { test as base, expect, type BrowserContext, type Page } from '@playwright/test';
 
 export { expect };
 
-/** Playwright's `test`, which also fails when any page throws. */
-export const test = base.extend({
-  context: async ({ context }, use) => {
-    const errors: Error[] = [];
-    context.on('weberror', (thrown) => errors.push(thrown.error()));
-    await use(context);
-    expect(errors).toEqual([]);
+async function withNoErrors(context: BrowserContext, drive: () => Promise<void>): Promise<void> {
+  const errors: Error[] = [];
+  context.on('weberror', (thrown) => errors.push(thrown.error()));
+  await drive();
+  expect(errors).toEqual([]);
+}
+
+/** Playwright's `test`, which also fails when any page throws. `other` is on a second device. */
+export const test = base.extend<{ other: Page }>({
+  context: ({ context }, use) => withNoErrors(context, () => use(context)),
+  other: async ({ browser }, use) => {
+    const context = await browser.newContext();
+    await withNoErrors(context, async () => use(await context.newPage()));
+    await context.close();
   },
 });
 
