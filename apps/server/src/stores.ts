@@ -1,10 +1,12 @@
 import { randomUUID } from 'node:crypto';
 import { migrate } from './database/migrations';
 import { connectToSqlite } from './database/sqlite';
+import { readInThread } from './document-thread/document-thread';
 import type { LogFault } from './log';
 import { photosOnDisk } from './photo-stores/disk';
 import { photosInBucket } from './photo-stores/s3';
 import { usingSetting, type Settings } from './settings';
+import { readDocument } from './storage/read-document';
 import { createStorage } from './storage/storage';
 
 export interface StoreOptions {
@@ -13,6 +15,8 @@ export interface StoreOptions {
   readonly settings: Settings;
   /** Offers the web app a store that takes no money, and honours that store's purchases. */
   readonly testStore: boolean;
+  /** The built document-worker.ts. Without it, uploads are checked on the main thread. */
+  readonly documentWorker?: URL;
 }
 
 async function connect({ dataFolder, settings }: StoreOptions, logFault: LogFault) {
@@ -30,7 +34,7 @@ async function connect({ dataFolder, settings }: StoreOptions, logFault: LogFaul
 
 /** Opens the database and the photo store that the settings name. */
 export async function openStores(options: StoreOptions, logFault: LogFault) {
-  const { dataFolder, settings, testStore } = options;
+  const { dataFolder, settings, testStore, documentWorker } = options;
   const connection = await usingSetting(settings.DATABASE_URL ? 'DATABASE_URL' : dataFolder, () =>
     connect(options, logFault),
   );
@@ -39,7 +43,9 @@ export async function openStores(options: StoreOptions, logFault: LogFault) {
     : photosOnDisk(dataFolder);
   const storage = createStorage({
     db: connection.db,
+    transact: connection.transact,
     photoStore,
+    readDocument: documentWorker ? readInThread(documentWorker) : readDocument,
     now: () => Date.now(),
     newTag: randomUUID,
     quotaBytes: settings.QUOTA_MB * 1024 ** 2,

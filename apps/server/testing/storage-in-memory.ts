@@ -1,9 +1,11 @@
 import { randomUUID } from 'node:crypto';
 import Sqlite from 'better-sqlite3';
+import { separateCommits } from '../src/database/connection';
 import { migrate } from '../src/database/migrations';
 import { overSqlite } from '../src/database/sqlite';
 import type { Surroundings } from '../src/storage/change';
 import type { PhotoStore } from '../src/storage/photo-store';
+import { readDocument } from '../src/storage/read-document';
 import { createStorage } from '../src/storage/storage';
 
 const template = new Sqlite(':memory:');
@@ -20,13 +22,17 @@ export const photosInMemory = (files = new Map<string, Uint8Array>()): PhotoStor
   remove: async (key) => void files.delete(key),
 });
 
-export const storageOver = (handle = databaseInMemory(), given: Partial<Surroundings> = {}) =>
-  createStorage({
-    db: overSqlite(handle),
+export function storageOver(handle = databaseInMemory(), given: Partial<Surroundings> = {}) {
+  const db = overSqlite(handle);
+  return createStorage({
+    db,
+    transact: separateCommits(db),
     photoStore: photosInMemory(),
+    readDocument,
     now: Date.now,
     newTag: randomUUID,
     quotaBytes: 1024 ** 3,
     testStore: false,
     ...given,
   });
+}

@@ -1,7 +1,7 @@
 import { Kysely, PostgresDialect, sql } from 'kysely';
 import pg from 'pg';
 import type { LogFault } from '../log';
-import type { Connection } from './connection';
+import { separateCommits, type Connection } from './connection';
 import type { Database } from './tables';
 
 /** Any number will do, so long as every instance uses it. */
@@ -27,6 +27,7 @@ export function connectToPostgres(connectionString: string, logFault: LogFault):
   const db: Database = new Kysely({ dialect: new PostgresDialect({ pool }) });
   return {
     db,
+    transact: separateCommits(db),
     type: 'postgres',
     exclusively: (work) =>
       db.transaction().execute(async (holder) => {

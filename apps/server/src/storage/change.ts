@@ -1,11 +1,15 @@
 import { createHash } from 'node:crypto';
+import type { Transact } from '../database/connection';
 import type { Database } from '../database/tables';
 import { signInNeeded } from '../refusal';
 import type { PhotoStore } from './photo-store';
+import type { DocumentReader } from './read-document';
 
 export interface Surroundings {
   readonly db: Database;
+  readonly transact: Transact;
   readonly photoStore: PhotoStore;
+  readonly readDocument: DocumentReader;
   readonly now: () => number;
   /** Random, so that a server restored from a backup never gives out a tag a second time. */
   readonly newTag: () => string;
@@ -29,7 +33,7 @@ export const changeAccount = <Result>(
   userId: string,
   work: (change: Change) => Promise<Result>,
 ): Promise<Result> =>
-  surroundings.db.transaction().execute(async (db) => {
+  surroundings.transact(async (db) => {
     const owner = await db
       .insertInto('owners')
       .values({ user_id: userId })

@@ -12,8 +12,9 @@ const OWNED_TABLES = [
 ] as const;
 
 /** Removes all that an account stores. If it is cut short, running it again finishes the job. */
-export async function eraseAccount({ db, photoStore, now }: Surroundings, userId: string) {
-  await db.transaction().execute(async (transaction) => {
+export async function eraseAccount(surroundings: Surroundings, userId: string) {
+  const { db, transact, photoStore, now } = surroundings;
+  await transact(async (transaction) => {
     const erased = { erased_at: now(), branding: null, stored_bytes: 0, ledger_tag: '' };
     await transaction
       .insertInto('owners')

@@ -21,6 +21,11 @@ export interface CheckedDocument {
   readonly json: string;
 }
 
+export type DocumentReader = (
+  id: Id,
+  bytes: Uint8Array,
+) => CheckedDocument | Promise<CheckedDocument>;
+
 export const tooLarge = (what: string, limit: number) =>
   new Refusal(413, 'too-large', `${what} is larger than the limit of ${inMegabytes(limit)}.`);
 
@@ -43,17 +48,34 @@ function readNewer(document: z.output<typeof newerSchema>): CheckedDocument {
   return { schemaVersion: kept.schemaVersion, title, imageIds, json: JSON.stringify(kept) };
 }
 
-function readCurrent(value: unknown): CheckedDocument {
+/** For JSON values. Node's general comparison costs more than writing the text again would. */
+function isSame(a: unknown, b: unknown): boolean {
+  if (a === b) return true;
+  if (Array.isArray(a) && Array.isArray(b)) {
+    return a.length === b.length && a.every((item, at) => isSame(item, b[at]));
+  }
+  if (!z.util.isObject(a) || !z.util.isObject(b)) return false;
+  const keys = Object.keys(b);
+  return (
+    keys.length === Object.keys(a).length && keys.every((key) => key in a && isSame(a[key], b[key]))
+  );
+}
+
+function readCurrent(value: unknown, bytes: Uint8Array): CheckedDocument {
   const project = checked(currentSchema, value, PROJECT);
   const { schemaVersion, title } = project;
   const imageIds = [...photoImageIds(project), ...underlayImageIds(project)];
-  return { schemaVersion, title, imageIds, json: JSON.stringify(project) };
+  // The text that came will do, unless the schema has dropped or added something.
+  const json = isSame(value, project)
+    ? new TextDecoder().decode(bytes).trim()
+    : JSON.stringify(project);
+  return { schemaVersion, title, imageIds, json };
 }
 
 export function readDocument(id: Id, bytes: Uint8Array): CheckedDocument {
   if (bytes.length > MAX_DOCUMENT_BYTES) throw tooLarge(PROJECT.name, MAX_DOCUMENT_BYTES);
   const value = readJson(bytes, PROJECT);
-  const document = z.validate(newerSchema, value) ? readNewer(value) : readCurrent(value);
+  const document = z.validate(newerSchema, value) ? readNewer(value) : readCurrent(value, bytes);
   if ((value as { id?: unknown }).id === id) return document;
   const message = 'The project is not valid at id. It must be the id in the address.';
   throw new Refusal(422, PROJECT.code, message);

@@ -3,17 +3,19 @@ import { contract, type Service } from '../../testing/deployments';
 import { jpegOf, newProject, photosOf } from '../../testing/documents';
 import type { Surroundings } from './change';
 import { photoKey } from './photo-store';
+import { readDocument } from './read-document';
 import { createStorage } from './storage';
 
 const DAY = 86_400_000;
 
 /** One account on the service's stores, with a clock of its own. */
-function newAccount({ db, photoStore }: Service, more: Partial<Surroundings> = {}) {
+function newAccount({ connection, photoStore }: Service, more: Partial<Surroundings> = {}) {
   const id = crypto.randomUUID();
   let time = Date.now();
   const newTag = () => crypto.randomUUID();
   const storage = createStorage({
-    db,
+    ...connection,
+    readDocument,
     photoStore,
     now: () => time++,
     newTag,

@@ -5,7 +5,7 @@ import { addStoredBytes } from './bin';
 import { changeAccount, digestOf, type Change, type Surroundings } from './change';
 import { setPhotoUses, setPhotoUsesLive } from './photo-uses';
 import { charge, ROW_BYTES } from './quota';
-import { readDocument, type CheckedDocument } from './read-document';
+import type { CheckedDocument } from './read-document';
 import { HEAD_COLUMNS, headOf, projectRow, type HeadRow } from './read-projects';
 
 export interface WriteTerms {
@@ -93,7 +93,7 @@ export async function putProject(
   body: Uint8Array,
   { base, writeId }: WriteTerms,
 ): Promise<Head> {
-  const document = readDocument(id, body);
+  const document = await surroundings.readDocument(id, body);
   const { schemaVersion } = document;
   const write = nameWrite(writeId, body);
   return changeAccount(surroundings, userId, async (change) => {
