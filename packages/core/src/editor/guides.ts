@@ -1,6 +1,7 @@
 import type { DisplayList } from '../drawing/display-list';
 import { drawLengthTag } from '../drawing/editor/length-tag';
 import { circle, dots, filled, lines, type Pen } from '../drawing/editor/pen';
+import { drawShot } from '../drawing/editor/readings';
 import type { Draft, Guide } from '../tools/tool';
 
 export function drawGuide(guide: Guide, pen: Pen): DisplayList {
@@ -16,6 +17,8 @@ export function drawGuide(guide: Guide, pen: Pen): DisplayList {
         lines([[guide.start, guide.end]], pen, { colour, width: 1 }),
         ...drawLengthTag(guide, pen, true),
       ];
+    case 'shot':
+      return drawShot(guide, pen);
     case 'alignment':
       return [lines([[guide.start, guide.end]], pen, { colour, width: 1, dashed: true })];
     case 'snap':

@@ -17,6 +17,8 @@ const inks = {
   muted: '#555555',
   rule: '#dddddd',
   accent: '#dd0000',
+  good: '#007700',
+  caution: '#885500',
 };
 
 const sceneOf = (floor: Floor, scale = 60): Scene => ({

@@ -3,6 +3,7 @@ import { drawFloorBelow, drawGhost, drawUnderlay } from '../drawing/editor/ghost
 import { drawGrid } from '../drawing/editor/grid';
 import { withoutClashingTags } from '../drawing/editor/length-tag';
 import { planStyleOf, type EditorInks, type Pen } from '../drawing/editor/pen';
+import { drawReadings } from '../drawing/editor/readings';
 import { drawRoomLabels } from '../drawing/editor/room-labels';
 import { drawSelection } from '../drawing/editor/selection';
 import { extentOfLeaf } from '../drawing/extent';
@@ -88,6 +89,7 @@ export function drawStill(scene: Scene, view = scene.view): DisplayList {
     ),
     ...drawUnderlay(floor, PHOTO_OPACITY),
     ...(floorBelow ? drawFloorBelow(floorBelow, pen) : []),
+    ...drawReadings(floor, visible, pen),
     ...drawRoomLabels(
       floor.rooms.filter((room) => room.labelAt ?? boundsMeet(roomBounds(room), visible)),
       floor,

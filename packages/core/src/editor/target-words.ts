@@ -1,11 +1,10 @@
 import { MARKED_AREA_NAMES } from '../edits/marked-areas';
-import { angleOf, scale } from '../geometry/point';
-import { around } from '../geometry/polygon';
 import { findFeature } from '../model/features';
 import type { Floor } from '../model/floor';
 import { roomArea, roomName } from '../model/room';
 import type { Target } from '../model/target';
 import { formatArea, formatLength, type Units } from '../model/units';
+import { wallName } from '../model/wall-name';
 import {
   findOpening,
   findRoom,
@@ -14,23 +13,6 @@ import {
   wallsOfRoom,
   type WallView,
 } from '../model/wall-views';
-
-const SIDES = [
-  'Right',
-  'Bottom right',
-  'Bottom',
-  'Bottom left',
-  'Left',
-  'Top left',
-  'Top',
-  'Top right',
-];
-
-/** A wall by the side of its room that it is on, as the page lies. */
-export function wallName({ room, inward }: WallView): string {
-  if (!room) return 'Free wall';
-  return `${around(SIDES, Math.round(angleOf(scale(inward, -1)) / (Math.PI / 4)))} wall`;
-}
 
 /** `chimney-breast` is "Chimney breast". */
 const inWords = (kind: string): string =>

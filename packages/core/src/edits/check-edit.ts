@@ -33,8 +33,14 @@ const WALL_MESSAGES: Record<WallFault, string> = {
  * The gate at the end of every edit. Real plans are untidy, so it refuses only a fault that the
  * edit itself brought in, and it looks only at what changed.
  */
-export function checkEdit(before: Floor, after: Floor, made?: Target): EditResult {
-  const refused = checkCounts(after) ?? checkRooms(before, after) ?? checkFreeWalls(before, after);
+export function checkEdit(
+  before: Floor,
+  after: Floor,
+  made?: Target,
+  overlapGrowth = 1,
+): EditResult {
+  const refused =
+    checkCounts(after) ?? checkRooms(before, after, overlapGrowth) ?? checkFreeWalls(before, after);
   return refused ?? { ok: true, floor: settleDimensions(before, after), made };
 }
 
@@ -45,14 +51,15 @@ function checkCounts(floor: Floor): Refused | undefined {
   if (floor.rooms.some((room) => room.walls.length > MAX_WALLS_PER_ROOM)) {
     return refuse('too-many-walls', `A room has at most ${MAX_WALLS_PER_ROOM} walls.`);
   }
-  const { freeWalls, stairs, fixtures, dimensions, markedAreas } = floor;
-  if ([freeWalls, stairs, fixtures, dimensions, markedAreas].some((l) => l.length > MAX_PARTS)) {
+  const { freeWalls, stairs, fixtures, dimensions, markedAreas, readings = [] } = floor;
+  const lists = [freeWalls, stairs, fixtures, dimensions, markedAreas, readings];
+  if (lists.some((list) => list.length > MAX_PARTS)) {
     return refuse('too-many-parts', `A floor holds at most ${MAX_PARTS} of those.`);
   }
   return undefined;
 }
 
-function checkRooms(before: Floor, after: Floor): Refused | undefined {
+function checkRooms(before: Floor, after: Floor, overlapGrowth: number): Refused | undefined {
   const unchanged = new Set(before.rooms);
   for (const room of after.rooms) {
     if (unchanged.has(room)) continue;
@@ -62,7 +69,7 @@ function checkRooms(before: Floor, after: Floor): Refused | undefined {
     }
     const refused =
       checkWalls(before, wallsOfRoom(room)) ??
-      checkOverlaps(before, after, room) ??
+      checkOverlaps(before, after, room, overlapGrowth) ??
       checkOtherFaces(before, after, room);
     if (refused) return refused;
   }
@@ -89,12 +96,17 @@ function checkWalls(before: Floor, walls: readonly WallView[]): Refused | undefi
   return undefined;
 }
 
-function checkOverlaps(before: Floor, after: Floor, room: Room): Refused | undefined {
+function checkOverlaps(
+  before: Floor,
+  after: Floor,
+  room: Room,
+  growth: number,
+): Refused | undefined {
   for (const other of after.rooms) {
     const overlap = other === room ? 0 : overlapOf(room, other);
     if (overlap <= TOLERATED_OVERLAP) continue;
     const [roomWas, otherWas] = [findRoom(before, room.id), findRoom(before, other.id)];
-    if (roomWas && otherWas && overlap <= overlapOf(roomWas, otherWas) + HAIR) continue;
+    if (roomWas && otherWas && overlap <= growth * overlapOf(roomWas, otherWas) + HAIR) continue;
     return refuse('rooms-overlap', `That would overlap ${nameOf(other, 'another room')}.`);
   }
   return undefined;

@@ -13,7 +13,7 @@ import { runFrom, withFreeEndsMoved } from './free-ends';
 import { roomOfMark } from './move-rooms';
 
 /** A sink on a worktop is this near the wall, and goes where the worktop goes. */
-const AGAINST = 0.12;
+export const AGAINST = 0.12;
 
 interface Sliding {
   readonly floor: Floor;
@@ -25,7 +25,10 @@ interface Sliding {
 const faceAt = (faces: readonly RoomWallView[], p: Point, within = AGAINST) =>
   faces.find((face) => distanceToSegment(face, p) <= within);
 
-function changed<Item>(items: readonly Item[], change: (item: Item) => Item): readonly Item[] {
+export function changed<Item>(
+  items: readonly Item[],
+  change: (item: Item) => Item,
+): readonly Item[] {
   const result = items.map(change);
   return result.some((item, index) => item !== items[index]) ? result : items;
 }
@@ -53,12 +56,22 @@ const isEndOn = ({ rect }: Stairs | Fixture, face: RoomWallView): boolean =>
 /** The side of a part that is towards `face` goes with it, and the other side stays. */
 function stretched<Part extends Stairs | Fixture>(part: Part, face: RoomWallView, by: Point): Part {
   const growth = -dot(by, face.inward);
-  const { rect, footprint } = part;
+  const { rect } = part;
   const [w, h] = isEndOn(part, face) ? [rect.w + growth, rect.h] : [rect.w, rect.h + growth];
   if (Math.min(w, h) < MIN_WALL_LENGTH) return movedPart(part, shiftBy(by));
+  return inBox(part, advance(rect, face.inward, -growth / 2), w, h);
+}
+
+export function inBox<Part extends Stairs | Fixture>(
+  part: Part,
+  centre: Point,
+  w: number,
+  h: number,
+): Part {
+  const { rect, footprint } = part;
   return {
     ...part,
-    rect: { ...rect, ...advance(rect, face.inward, -growth / 2), w, h },
+    rect: { ...rect, ...centre, w, h },
     ...(footprint && {
       footprint: footprint.map(({ x, y }) => point((x * w) / rect.w, (y * h) / rect.h)),
     }),
@@ -75,7 +88,8 @@ function sweptBy<Part extends Stairs | Fixture>(part: Part, face: RoomWallView, 
   return isInFront && push > 0 ? movedPart(part, shiftBy(scale(face.inward, push))) : part;
 }
 
-const isWorktop = (part: Stairs | Fixture): boolean => 'kind' in part && part.kind === 'worktop';
+export const isWorktop = (part: Stairs | Fixture): boolean =>
+  'kind' in part && part.kind === 'worktop';
 
 /** The face behind the other leg of an L of worktop, when that leg moves away or nearer. */
 function faceBehindOtherLeg(sliding: Sliding, room: Room, worktop: Stairs | Fixture) {

@@ -15,13 +15,13 @@ import { slidingRun } from './sliding-run';
 /** Along the room's own axes: width is the one nearer to across the page. */
 export type RoomExtent = Readonly<Record<'width' | 'length', number>>;
 
-function axesOf(room: Room): Record<keyof RoomExtent, Point> {
+export function axesOf(room: Room): Record<keyof RoomExtent, Point> {
   const width = fromAngle(mainAxisOf(wallsOfRoom(room)));
   return { width, length: turnRight(width) };
 }
 
 /** Bays and alcoves are left out, as they are when a room is measured wall to wall. */
-function mainWalls(room: Room): readonly RoomWallView[] {
+export function mainWalls(room: Room): readonly RoomWallView[] {
   const plain = wallsOfRoom(room).filter(({ wall }) => !wall.feature);
   return plain.length > 0 ? plain : wallsOfRoom(room);
 }

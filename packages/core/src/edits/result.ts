@@ -1,5 +1,6 @@
 import type { Floor } from '../model/floor';
 import type { Target } from '../model/target';
+import type { Units } from '../model/units';
 
 export interface Refusal {
   /** For programs and tests, such as `room-crosses-itself`. */
@@ -18,6 +19,8 @@ export interface Edited {
   readonly floor: Floor;
   /** What the edit made, for the editor to select. */
   readonly made?: Target;
+  /** What the user should be told of it, such as that it takes the place of a reading. */
+  readonly remark?: (units: Units) => string;
 }
 
 /** An edit is a value. A preview is an edit that was not committed. */
@@ -34,6 +37,12 @@ export const MISSING = refuse('missing', 'That part of the plan is not there any
 /** Runs a second edit on the outcome of the first, as one undo step. */
 export const andThen = (first: EditResult, next: (edited: Edited) => EditResult): EditResult =>
   first.ok ? next(first) : first;
+
+/** Adds to what an edit has to say. */
+export const remarking = (result: EditResult, more: Edited['remark']): EditResult =>
+  result.ok && more
+    ? { ...result, remark: (units) => `${result.remark?.(units) ?? ''} ${more(units)}`.trim() }
+    : result;
 
 /** The first of several ways to make an edit that is not refused, or why the first one was. */
 export function firstAllowed<Way>(

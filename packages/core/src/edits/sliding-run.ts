@@ -12,7 +12,7 @@ const IN_LINE = 0.03;
 const DEEPEST_NOTCH = 1.5;
 const SLIGHT_BEND = Math.cos(radians(15));
 
-function isFixedInSize(wall: RoomWallView, resized?: RoomWallView): boolean {
+export function isFixedInSize(wall: RoomWallView, resized?: RoomWallView): boolean {
   const { feature, openings } = wall.wall;
   if (feature) return feature.id !== resized?.wall.feature?.id;
   if (resized && resized.length < STEP) return false;

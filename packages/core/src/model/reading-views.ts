@@ -9,7 +9,8 @@ import type { Id } from './ids';
 import { AGREEMENT, type Reading, type Site } from './reading';
 import type { Room } from './room';
 import { alongWall, outFromWall } from './wall-stretches';
-import { viewOfFreeWall, wallsOfRoom, type RoomWallView, type WallView } from './wall-views';
+import { findWall, viewOfFreeWall, wallsOfRoom } from './wall-views';
+import type { RoomWallView, WallView } from './wall-views';
 
 /** A site as it now lies on the plan. */
 export interface SiteView extends Segment {
@@ -25,44 +26,57 @@ export interface ReadingView extends SiteView {
 }
 
 /** A span has to meet its far face at least this squarely. */
-const LEAST_OPPOSED = 0.9;
+const LEAST_SQUARE = 0.9;
 
-/** Undefined when the site's faces are not among `walls`, or no longer look at each other. */
-export function viewOfSite(site: Site, walls: readonly WallView[]): SiteView | undefined {
-  const from = walls.find(({ id }) => id === site.fromId);
-  const to = walls.find(({ id }) => id === site.toId);
-  if (!from || !to || from.room !== to.room) return undefined;
+function viewBetween(site: Site, from?: WallView, to?: WallView): SiteView | undefined {
+  if (!from || !to) return undefined;
   if (site.along === undefined) {
     const { start, direction } = from;
     const onPlan = alongWall(from, to.end);
     return { site, from, to, onPlan, start, end: advance(start, direction, onPlan) };
   }
   const opposed = -dot(from.inward, to.inward);
-  if (opposed < LEAST_OPPOSED) return undefined;
+  if (Math.abs(opposed) < LEAST_SQUARE) return undefined;
   const start = lerp(from.start, from.end, site.along);
   const onPlan = outFromWall(to, start) / opposed;
   return { site, from, to, onPlan, start, end: advance(start, from.inward, onPlan) };
 }
 
+/** Undefined when one of the site's faces has gone, or has turned away from the other. */
+export const viewOfSite = (floor: Floor, site: Site): SiteView | undefined =>
+  viewBetween(site, findWall(floor, site.fromId), findWall(floor, site.toId));
+
+/** The span that sets off from a fraction of the way `along` one face. */
+export const spanFrom = (from: WallView, along: number, to: WallView): SiteView | undefined =>
+  viewBetween({ fromId: from.id, toId: to.id, along }, from, to);
+
 export const siteOfWall = ({ id }: { readonly id: Id }): Site => ({ fromId: id, toId: id });
 
 export const isSpan = ({ site }: SiteView): boolean => site.along !== undefined;
 
-/** The two faces of a room that a site holds apart. For a wall they are those at its ends. */
+/** The two faces that a site holds apart. For a wall they are those at its ends. */
 export function facesHeldBy(view: SiteView): readonly RoomWallView[] {
   const { from, to } = view;
   if (!from.room || !to.room) return [];
-  const ring = wallsOfRoom(from.room);
-  return isSpan(view) ? [from, to] : [around(ring, from.index - 1), around(ring, to.index + 1)];
+  if (isSpan(view)) return [from, to];
+  return [
+    around(wallsOfRoom(from.room), from.index - 1),
+    around(wallsOfRoom(to.room), to.index + 1),
+  ];
 }
 
-/** Whether two sites are one length of a room, so that neither can change without the other. */
+/** Whether two faces of a room are in line, as on the two sides of a chimney breast. */
+export const isOneWall = (a: RoomWallView, b: RoomWallView): boolean =>
+  a.room === b.room &&
+  dot(a.inward, b.inward) > 0 &&
+  [b.start, b.end].every((end) => Math.abs(outFromWall(a, end)) < HAIR);
+
+/** Whether two sites are one length of the plan, so that neither can change without the other. */
 export function areOneLength(a: SiteView, b: SiteView): boolean {
-  if (Math.abs(a.onPlan - b.onPlan) > HAIR) return false;
+  if (Math.abs(a.onPlan - b.onPlan) > AGREEMENT) return false;
   const held = facesHeldBy(a);
-  return a.from.room
-    ? a.from.room === b.from.room && facesHeldBy(b).every((face) => held.includes(face))
-    : a.from === b.from;
+  if (held.length === 0) return a.from === b.from && a.to === b.to;
+  return held.every((face) => facesHeldBy(b).some((other) => isOneWall(face, other)));
 }
 
 const byFirstWall = cachedByIdentity((readings: readonly Reading[]) => {
@@ -73,27 +87,27 @@ const byFirstWall = cachedByIdentity((readings: readonly Reading[]) => {
   return groups;
 });
 
-function readingsOn({ readings }: Floor, walls: readonly WallView[]): ReadingView[] {
-  if (!readings) return [];
-  const groups = byFirstWall(readings);
-  return walls
-    .flatMap(({ id }) => groups.get(id) ?? [])
-    .flatMap((reading) => {
-      const view = viewOfSite(reading, walls);
+function readingsOn(floor: Floor, walls: readonly WallView[]): ReadingView[] {
+  if (!floor.readings) return [];
+  const groups = byFirstWall(floor.readings);
+  return walls.flatMap((from) =>
+    (groups.get(from.id) ?? []).flatMap((reading) => {
+      const to = walls.find(({ id }) => id === reading.toId) ?? findWall(floor, reading.toId);
+      const view = viewBetween(reading, from, to);
       return view ? { ...view, reading } : [];
-    });
+    }),
+  );
 }
 
+/** The readings that set off from a room. Some may end in another. */
 export const readingsIn = (floor: Floor, room: Room): ReadingView[] =>
   readingsOn(floor, wallsOfRoom(room));
 
-/** The readings of a wall's room, or of the wall itself when it has no room. */
-export const readingsBeside = (floor: Floor, view: WallView): ReadingView[] =>
-  view.room ? readingsIn(floor, view.room) : readingsOn(floor, [view]);
+export const crossesRooms = ({ from, to }: SiteView): boolean => from.room !== to.room;
 
 export const readingsOf = cachedByIdentity((floor: Floor): readonly ReadingView[] => [
   ...floor.rooms.flatMap((room) => readingsIn(floor, room)),
-  ...floor.freeWalls.flatMap((wall) => readingsBeside(floor, viewOfFreeWall(wall))),
+  ...floor.freeWalls.flatMap((wall) => readingsOn(floor, [viewOfFreeWall(wall)])),
 ]);
 
 /** How much longer the reading is than the plan. */
@@ -110,11 +124,11 @@ export const wallAsSite = (view: WallView): SiteView => ({
   onPlan: view.length,
 });
 
-/** The reading that sets a wall's length: its own, or another of the same length of its room. */
-export function lockOf(floor: Floor, view: WallView): ReadingView | undefined {
-  const wall = wallAsSite(view);
-  const locks = readingsBeside(floor, view).filter(
-    (each) => isMet(each) && areOneLength(each, wall),
+/** The reading that sets a length: one that was taken there, or another of the same length. */
+export function lockOf(floor: Floor, view: SiteView): ReadingView | undefined {
+  const { from } = view;
+  const locks = readingsOn(floor, from.room ? wallsOfRoom(from.room) : [from]).filter(
+    (each) => isMet(each) && areOneLength(each, view),
   );
-  return locks.find(({ from }) => from === view) ?? locks[0];
+  return locks.find((each) => each.from === from) ?? locks[0];
 }

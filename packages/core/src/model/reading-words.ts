@@ -1,4 +1,4 @@
-import { isSpan, type ReadingView, type SiteView } from './reading-views';
+import { crossesRooms, isSpan, type ReadingView, type SiteView } from './reading-views';
 import { roomName } from './room';
 import { lengthAsTyped } from './typed-length';
 import { formatLength, type Units } from './units';
@@ -17,6 +17,7 @@ export function formatMiss(miss: number, units: Units): string {
 
 /** "Top wall", or for a span "Width" across the page and "Length" down it. */
 export function siteName(view: SiteView): string {
+  if (view.to.room && crossesRooms(view)) return `Through to ${roomName(view.to.room)}`;
   if (!isSpan(view)) return wallName(view.from);
   const { x, y } = view.from.inward;
   return Math.abs(x) >= Math.abs(y) ? 'Width' : 'Length';
@@ -25,6 +26,8 @@ export function siteName(view: SiteView): string {
 export const inAList = (items: readonly string[]): string =>
   [items.slice(0, -1).join(', '), items.at(-1)].filter(Boolean).join(' and ');
 
+export const midSentence = (name: string): string => name.charAt(0).toLowerCase() + name.slice(1);
+
 const MOST_NAMED = 4;
 
 /** "Kitchen width 4.00 m and top wall 4.06 m". A room is named once for a run of its readings. */
@@ -32,7 +35,7 @@ export function readingsInWords(views: readonly ReadingView[], units: Units): st
   const named = views.slice(0, MOST_NAMED).map((view, index) => {
     const { room } = view.from;
     const isNewRoom = room && room.id !== views[index - 1]?.from.room?.id;
-    const words = `${siteName(view).toLowerCase()} ${formatReading(view.reading.length, units)}`;
+    const words = `${midSentence(siteName(view))} ${formatReading(view.reading.length, units)}`;
     return isNewRoom ? `${roomName(room)} ${words}` : words;
   });
   const more = views.length - named.length;

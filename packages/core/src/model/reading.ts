@@ -2,7 +2,7 @@ import * as z from 'zod/mini';
 import { between, sizeSchema, type Stored } from './fields';
 import { idSchema } from './ids';
 
-/** A length that someone measured. Both of its walls are of one room, or are one free wall. */
+/** A length that someone measured, and the faces that it was taken between. */
 export const readingSchema = z.object({
   id: idSchema,
   length: sizeSchema,

@@ -1,19 +1,19 @@
-import { distance, dot, subtract } from '../geometry/point';
-import { around, type Polygon } from '../geometry/polygon';
+import { onOutline } from '../edits/follow-outlines';
+import { dot, subtract } from '../geometry/point';
+import { around } from '../geometry/polygon';
 import { crossesItself } from '../model/faults';
 import type { Floor } from '../model/floor';
 import type { Id } from '../model/ids';
 import { readingsIn } from '../model/reading-views';
 import type { Room } from '../model/room';
 import { wallsOfRoom, type RoomWallView } from '../model/wall-views';
-import { adjustOutlines, span, stays } from '../survey/corner-network';
-import { networkOf } from '../survey/room-network';
+import { adjustOutlines, stays } from '../survey/corner-network';
+import { isBetweenRooms, lengthError, networkOf } from '../survey/room-network';
 import { tiesBetween, type Tie } from '../survey/wall-ties';
 
 /** A gap wider than this is a thick wall, and is left as it was measured. */
 const THICKEST_PARTITION = 0.25;
-/** A scanned length repeats to about 4 cm, and a room's place in the house to about 10. */
-const lengthError = (length: number) => 0.03 + 0.003 * length;
+/** A scanned room's place in the house repeats to about 10 cm. */
 const POSITION_ERROR = 0.2;
 const MOST_ROUNDS = 8;
 
@@ -24,23 +24,10 @@ interface Wish extends Tie {
   readonly gap: number;
 }
 
-/** The room on a new outline of as many corners. Each opening keeps its place along its wall. */
-function reshaped(room: Room, outline: Polygon): Room {
-  const walls = wallsOfRoom(room).map(({ wall, length, index }) => {
-    const start = around(outline, index);
-    const stretch = distance(start, around(outline, index + 1)) / length;
-    const openings = wall.openings.map((opening) => {
-      const width = opening.width * Math.min(1, stretch);
-      return { ...opening, width, offset: opening.offset * stretch };
-    });
-    return { ...wall, start, openings };
-  });
-  return { ...room, walls };
-}
-
 function solverFor(floor: Floor, loose: ReadonlySet<Id>) {
   const { rooms } = floor;
-  const { rings, faces, sideOf, keepsDirection, keepsLength, measures } = networkOf(rooms);
+  const { rings, faces, sideOf, keepsDirection, keepsLength, measures, standApart, asSurveyed } =
+    networkOf(rooms);
   const looseFaces = faces.filter(({ room }) => loose.has(room.id));
   const shapes = faces.flatMap((view) =>
     loose.has(view.room.id) ? keepsDirection(view) : stays(sideOf(view).from),
@@ -48,20 +35,16 @@ function solverFor(floor: Floor, loose: ReadonlySet<Id>) {
   const readings = [
     ...rooms
       .flatMap((room) => (loose.has(room.id) ? readingsIn(floor, room) : []))
+      .filter(isBetweenRooms)
       .map((view) => measures(view, view.onPlan)),
     ...looseFaces.filter(({ wall }) => ['typed', 'laser'].includes(wall.source)).map(keepsLength),
   ];
-  const observations = looseFaces.flatMap((view) => [
-    { ...keepsLength(view), error: lengthError(view.length) },
-    ...stays(sideOf(view).from).map((equation) => ({ ...equation, error: POSITION_ERROR })),
-  ]);
+  const observations = looseFaces.flatMap((view) => asSurveyed(view, POSITION_ERROR));
   return (wishes: readonly Wish[]): Room[] => {
-    const gaps = wishes.map(({ face, other, gap }) =>
-      span({ from: sideOf(other).from, to: sideOf(face).from }, face.inward, gap),
-    );
+    const gaps = wishes.map(({ face, other, gap }) => standApart(face, other, gap));
     const { outlines } = adjustOutlines(rings, [...shapes, ...readings, ...gaps], observations);
     return rooms.map((room, index) =>
-      loose.has(room.id) ? reshaped(room, around(outlines, index)) : room,
+      loose.has(room.id) ? onOutline(room, around(outlines, index)) : room,
     );
   };
 }

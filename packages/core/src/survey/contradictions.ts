@@ -3,10 +3,12 @@ import type { Floor } from '../model/floor';
 import { isMet, isSpan, missOf, readingsIn, readingsOf } from '../model/reading-views';
 import type { ReadingView } from '../model/reading-views';
 import { formatMiss, readingsInWords } from '../model/reading-words';
+import type { Room } from '../model/room';
 import type { Target } from '../model/target';
 import type { Units } from '../model/units';
 import { conflictsAmong } from './least-squares';
 import { LEAST_READING_LEVERAGE, networkOf } from './room-network';
+import { gapOf, tiesOf } from './wall-ties';
 
 export interface Contradiction {
   /** The reading that the plan does not meet. Its `start` and `end` say where it was taken. */
@@ -19,17 +21,30 @@ export interface Contradiction {
   readonly target: Target;
 }
 
-function readingsAgainst(floor: Floor, overruled: ReadingView): ReadingView[] {
-  const { room } = overruled.from;
-  if (!room) return [];
-  const { faces, keepsDirection, measures } = networkOf([room]);
-  const conditions = [...readingsIn(floor, room).filter(isMet), overruled].map((view) => ({
+function againstAmong(floor: Floor, rooms: readonly Room[], overruled: ReadingView): ReadingView[] {
+  const isAmong = ({ from, to }: ReadingView) =>
+    [from, to].every(({ room }) => room && rooms.includes(room));
+  if (!isAmong(overruled)) return [];
+  const { faces, keepsDirection, measures, standApart } = networkOf(rooms);
+  const met = readingsOf(floor).filter((view) => isMet(view) && isAmong(view));
+  const conditions = [...met, overruled].map((view) => ({
     ...measures(view, view.reading.length),
     view,
   }));
-  const conflicts = conflictsAmong(faces.map(keepsDirection), conditions, LEAST_READING_LEVERAGE);
+  const given = [
+    ...faces.map(keepsDirection),
+    ...tiesOf(rooms).backToBack.map((tie) => standApart(tie.face, tie.other, gapOf(tie))),
+  ];
+  const conflicts = conflictsAmong(given, conditions, LEAST_READING_LEVERAGE);
   const own = conflicts.find(({ condition }) => condition.view === overruled);
   return own?.against.map(({ view }) => view) ?? [];
+}
+
+/** The readings that rule one out: in its own room or, failing that, through the walls around it. */
+export function readingsAgainst(floor: Floor, overruled: ReadingView): ReadingView[] {
+  const { room } = overruled.from;
+  const inRoom = room ? againstAmong(floor, [room], overruled) : [];
+  return inRoom.length > 0 ? inRoom : againstAmong(floor, floor.rooms, overruled);
 }
 
 /** One for each reading that the plan does not meet. */

@@ -2,6 +2,7 @@ import { boundsMeet } from '../geometry/bounds';
 import { dot, midpoint, radians } from '../geometry/point';
 import { sumOf } from '../geometry/scalar';
 import { nearestOnSegment } from '../geometry/segment';
+import { cachedByIdentity } from '../identity-cache';
 import type { Id } from '../model/ids';
 import { DEEPEST_CROSSING, MAX_PARTITION } from '../model/limits';
 import { roomBounds, type Room } from '../model/room';
@@ -69,3 +70,11 @@ export function tiesBetween(rooms: readonly Room[], loose: ReadonlySet<Id>) {
       .sort((a, b) => Math.abs(a.behind) - Math.abs(b.behind)),
   };
 }
+
+export const tiesOf = cachedByIdentity((rooms: readonly Room[]) =>
+  tiesBetween(rooms, new Set(rooms.map(({ id }) => id))),
+);
+
+/** How far behind the face the other one starts. */
+export const gapOf = ({ face, other }: Pick<Tie, 'face' | 'other'>): number =>
+  -outFromWall(face, other.start);

@@ -17,8 +17,9 @@ import { CLIPPING_NOISE, coincide } from '../geometry/tidy-ring';
 import type { Floor } from '../model/floor';
 import type { Id, NewId } from '../model/ids';
 import { MIN_WALL_LENGTH } from '../model/limits';
-import type { LengthSource } from '../model/wall';
+import type { ReadingSource } from '../model/reading';
 import { wallsOf } from '../model/wall-views';
+import { drawMeasuredWall } from '../survey/readings/close-outline';
 import { bearing, QUARTER_TURN, skewOf } from './bearings';
 import { snapPoint, type Snapped } from './snapping';
 import type { Draft, Guide, Tool, ToolContext, ToolEvent, ToolStep } from './tool';
@@ -105,12 +106,14 @@ const restart = (drawing: Drawing, at?: Point): ToolStep => ({
 function build(
   drawing: Drawing,
   line: Segment,
-  source: LengthSource,
+  source: 'drawn' | ReadingSource,
   { floor, newId }: Pick<ToolContext, 'floor' | 'newId'>,
 ): ToolStep {
-  const commit = drawing.divides
-    ? divideRoom(floor, line, newId)
-    : drawWall(floor, line, source, newId);
+  const draw = () =>
+    source === 'drawn'
+      ? drawWall(floor, line, source, newId)
+      : drawMeasuredWall(floor, line, source, newId);
+  const commit = drawing.divides ? divideRoom(floor, line, newId) : draw();
   // Going along a wall that is there builds nothing, but is how a surveyor measures to a spot.
   if (commit === WALL_ALREADY_THERE) return restart(drawing, line.end);
   const trail = standingTrail(drawing, floor);
@@ -209,6 +212,7 @@ export interface TypedWall {
   readonly from: Point;
   readonly direction: Point;
   readonly length: number;
+  readonly source?: ReadingSource;
 }
 
 /** Shows the wall being typed, or only where it will start while there is no length. */
@@ -234,11 +238,11 @@ export function waysFrom(floor: Floor, pen: Point): { angles: number[]; likelies
 /** Carries the run on by an exact length. */
 export function typeWall(
   tool: DrawWallTool,
-  { from, direction, length }: TypedWall,
+  { from, direction, length, source = 'typed' }: TypedWall,
   context: Pick<ToolContext, 'floor' | 'newId'>,
 ): ToolStep {
   const run = penOf(tool, context.floor) ? tool.drawing : { trail: [{ at: from }] };
-  return build(run, typedLine(context.floor, from, direction, length), 'typed', context);
+  return build(run, typedLine(context.floor, from, direction, length), source, context);
 }
 
 export function closeRoom(floor: Floor, pen: Point, newId: NewId): ToolStep {

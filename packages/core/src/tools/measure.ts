@@ -37,7 +37,9 @@ const pointing = (at: Point, { floor, reach }: ToolContext): Draft => ({
 });
 
 /** Measures by a drag or two taps. `then` says what becomes of the measurement. */
-function measuring(then: (taken: Measurement, context: ToolContext, idle: Tool) => ToolStep): Tool {
+export function measuring(
+  then: (taken: Measurement, context: ToolContext, idle: Tool) => ToolStep,
+): Tool {
   const between = (from: Point, to: Point, { floor, reach }: ToolContext) =>
     marksBetween(floor, from, to, reach);
 

@@ -29,6 +29,13 @@ export type Guide =
   | { readonly kind: 'sketch'; readonly points: readonly Point[]; readonly closed?: boolean }
   /** A live length. */
   | { readonly kind: 'length'; readonly start: Point; readonly end: Point }
+  /** A reading to be taken: where to stand, where to aim, and the room to keep in view. */
+  | {
+      readonly kind: 'shot';
+      readonly start: Point;
+      readonly end: Point;
+      readonly within: readonly Point[];
+    }
   /** What the pointer has lined up with. */
   | { readonly kind: 'alignment'; readonly start: Point; readonly end: Point }
   /** A point that the pointer has caught on. */

@@ -8,6 +8,8 @@ import { BottomSheet, SidePanel } from './inspector/inspector';
 import { RoomList } from './inspector/room-list';
 import { useHasSidePanel } from './layout';
 import { UnappliedDialog } from './lengths/unapplied-dialog';
+import { Remark } from './readings/remark';
+import { UnlockDialog } from './readings/unlock-dialog';
 import { floorAtom } from './state/atoms';
 import { useEditorValue } from './state/store';
 import { Surface } from './surface/surface';
@@ -40,6 +42,7 @@ export function Workspace({ summary, scanning, onScan }: Props) {
         <Surface>
           <ViewControls button={<LaserButton />}>{summary}</ViewControls>
           <View style={styles.foot}>
+            <Remark />
             <Complaint />
             {!hasSidePanel && <BottomSheet idle={emptyFloor} />}
           </View>
@@ -60,6 +63,7 @@ export function Workspace({ summary, scanning, onScan }: Props) {
       </View>
       <Toolbar more={scanning} onScan={onScan} />
       <UnappliedDialog />
+      <UnlockDialog />
     </View>
   );
 }

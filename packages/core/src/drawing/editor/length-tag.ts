@@ -27,6 +27,13 @@ export interface Tagged extends Segment {
   readonly behind?: number;
 }
 
+/** The way that words run along a segment: rightwards, or else up the page. */
+export function readableAngleOf({ start, end }: Segment): number {
+  const along = directionOf(start, end);
+  const readsForwards = Math.abs(along.x) > 1e-3 ? along.x > 0 : along.y < 0;
+  return angleOf(readsForwards ? along : directionOf(end, start));
+}
+
 /**
  * A segment's length, written along its left, which is outside a wall's room. A `live` tag is
  * the one being worked on. Others are left out when they are longer than their segment.
@@ -43,8 +50,7 @@ export function drawLengthTag(
   const block = blockOf([{ text, size: live ? 13 : 12, weight: 'bold', colour }]);
   if (!live && block.width > length * zoom) return [];
   const along = directionOf(start, end);
-  const readsForwards = Math.abs(along.x) > 1e-3 ? along.x > 0 : along.y < 0;
-  const angle = angleOf(readsForwards ? along : directionOf(end, start));
+  const angle = readableAngleOf({ start, end });
   const box = cornersOf(boundsAbout(ORIGIN, block.width + 10, TAG_HEIGHT));
   const standOff = Math.min(STAND_OFF + behind * zoom, MOST_STAND_OFF);
   const turned = box.map((corner) => rotate(corner, angle));

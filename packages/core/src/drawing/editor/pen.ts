@@ -9,6 +9,8 @@ export interface EditorInks {
   readonly muted: Colour;
   readonly rule: Colour;
   readonly accent: Colour;
+  readonly good: Colour;
+  readonly caution: Colour;
 }
 
 /** How the editor's own marks are drawn. They keep their size on the screen at any zoom. */

@@ -11,6 +11,8 @@ export interface FieldControl {
   readonly enter: () => void;
   /** Takes a laser's reading in metres and moves on. After the last field, `applies` presses Enter. */
   readonly measure: (metres: number, applies: boolean) => void;
+  /** The field has asked for a reading, so it takes one without being tapped or opening the keypad. */
+  readonly awaitsLaser?: boolean;
   /** For a length that goes in a direction. It is given a key's name, such as ArrowLeft. */
   readonly onArrow?: (key: string) => void;
 }
@@ -49,7 +51,8 @@ export const deliverLengthAtom = atom(null, (get, set, metres: number): boolean 
   const isAimed = get(isKeypadOpenAtom);
   const [first] = get(lengthFieldsAtom).keys();
   if (!first) return false;
-  if (!isAimed) set(activateAtom, first);
-  get(activeFieldAtom)?.measure(metres, isAimed);
+  const waiting = [...get(lengthFieldsAtom).values()].find((field) => field.awaitsLaser);
+  if (!isAimed && !waiting) set(activateAtom, first);
+  (get(activeFieldAtom) ?? waiting)?.measure(metres, isAimed || waiting !== undefined);
   return true;
 });

@@ -1,7 +1,6 @@
+import type { ReadingSource } from '@floorplan/core/model/reading';
 import { lengthAsTyped, readLength, type Reading } from '@floorplan/core/model/typed-length';
 import type { Units } from '@floorplan/core/model/units';
-
-export type EntrySource = 'typed' | 'laser';
 
 /** What has been put in a length field. */
 export interface Entry {
@@ -12,7 +11,7 @@ export interface Entry {
 
 export const NO_ENTRY: Entry = { text: '' };
 
-export const sourceOf = (entry?: Entry): EntrySource =>
+export const sourceOf = (entry?: Entry): ReadingSource =>
   entry?.measured === undefined ? 'typed' : 'laser';
 
 /** Undefined while the field is empty. */

@@ -1,17 +1,11 @@
-import { useRef, useState } from 'react';
+import type { ReadingSource } from '@floorplan/core/model/reading';
+import { useRef, useState, type ReactNode } from 'react';
 import { StyleSheet, View, type TextInput } from 'react-native';
 import { SPACE } from '../../../ui/theme';
 import { unitsAtom } from '../state/atoms';
 import { useEditorStore, useEditorValue } from '../state/store';
 import { closeKeypadAtom, type FieldControl } from './active-field';
-import {
-  measuredEntry,
-  NO_ENTRY,
-  readEntry,
-  sourceOf,
-  type Entry,
-  type EntrySource,
-} from './entry';
+import { measuredEntry, NO_ENTRY, readEntry, sourceOf, type Entry } from './entry';
 import { ErrorLine } from './error-line';
 import { LengthInput } from './length-input';
 
@@ -21,15 +15,19 @@ interface Props {
   readonly autoFocus?: boolean;
   /** Keeps the keypad open after Enter, for the next length. */
   readonly staysActive?: boolean;
+  readonly awaitsLaser?: boolean;
+  readonly lock?: ReadingSource;
   readonly enterLabel?: string;
   /** Called with each key. Undefined while the text is empty or is not a length. */
-  readonly onLength?: (metres: number | undefined) => void;
+  readonly onLength?: (metres: number | undefined, source: ReadingSource) => void;
   readonly onArrow?: FieldControl['onArrow'];
-  readonly onSubmit?: (metres: number, source: EntrySource) => void;
+  readonly onSubmit?: (metres: number, source: ReadingSource) => void;
+  /** Stands beside the field. */
+  readonly children?: ReactNode;
 }
 
 /** One length that is not itself an edit, such as a tool's setting. See also `LengthForm`. */
-export function LengthField({ staysActive, onLength, onSubmit, ...field }: Props) {
+export function LengthField({ staysActive, onLength, onSubmit, children, ...field }: Props) {
   const store = useEditorStore();
   const units = useEditorValue(unitsAtom);
   const input = useRef<TextInput>(null);
@@ -39,7 +37,7 @@ export function LengthField({ staysActive, onLength, onSubmit, ...field }: Props
   const fill = (next: Entry) => {
     const length = readEntry(next, units);
     setEntry(next);
-    onLength?.(length?.ok ? length.value : undefined);
+    onLength?.(length?.ok ? length.value : undefined, sourceOf(next));
   };
   const submit = (entered: Entry) => {
     const length = readEntry(entered, units);
@@ -66,6 +64,7 @@ export function LengthField({ staysActive, onLength, onSubmit, ...field }: Props
           onEnter={() => submit(entry)}
           isInvalid={reading?.ok === false}
         />
+        {children}
       </View>
       {reading?.ok === false && <ErrorLine message={reading.reason} />}
     </View>
@@ -74,5 +73,5 @@ export function LengthField({ staysActive, onLength, onSubmit, ...field }: Props
 
 const styles = StyleSheet.create({
   field: { flexGrow: 1, flexShrink: 1, minWidth: 88, gap: SPACE.xs },
-  row: { flexDirection: 'row' },
+  row: { flexDirection: 'row', gap: SPACE.sm },
 });

@@ -1,4 +1,5 @@
 import { refuse, type Edited, type EditResult } from '@floorplan/core/edits/result';
+import type { Measured, ReadingSource } from '@floorplan/core/model/reading';
 import type { Units } from '@floorplan/core/model/units';
 import X from 'lucide-react-native/icons/x';
 import { createRef, useEffect, useId, useState } from 'react';
@@ -10,24 +11,23 @@ import { commitAtom, previewAtom } from '../state/actions';
 import { unitsAtom } from '../state/atoms';
 import { useEditorStore, useEditorValue } from '../state/store';
 import { activateAtom, closeKeypadAtom, type FieldInput } from './active-field';
-import {
-  measuredEntry,
-  NO_ENTRY,
-  readEntry,
-  sourceOf,
-  type Entry,
-  type EntrySource,
-} from './entry';
+import { measuredEntry, NO_ENTRY, readEntry, sourceOf, type Entry } from './entry';
 import { ErrorLine } from './error-line';
 import { LengthInput } from './length-input';
 
+interface Field {
+  readonly label: string;
+  readonly value?: number;
+  readonly lock?: ReadingSource;
+}
+
 interface Props<Key extends string> {
-  readonly fields: Readonly<Record<Key, { readonly label: string; readonly value?: number }>>;
+  readonly fields: Readonly<Record<Key, Field>>;
   /** Given every field's length in metres, which of them were entered, and how each of those was. */
   readonly edit: (
     lengths: Record<Key, number>,
     enteredKeys: readonly Key[],
-    sources: Record<Key, EntrySource>,
+    measured: Partial<Record<Key, Measured>>,
   ) => EditResult;
   /** For a form that makes something. It can be applied with nothing typed. */
   readonly applyLabel?: string;
@@ -43,18 +43,18 @@ type Entries<Key extends string> = Partial<Record<Key, Entry>>;
 function outcomeOf<Key extends string>(form: Props<Key>, entries: Entries<Key>, units: Units) {
   const keys = Object.keys(form.fields) as Key[];
   const lengths = {} as Record<Key, number>;
-  const sources = {} as Record<Key, EntrySource>;
+  const measured: Partial<Record<Key, Measured>> = {};
   for (const key of keys) {
     const reading = readEntry(entries[key] ?? NO_ENTRY, units);
     if (reading?.ok === false) return refuse('not-a-length', reading.reason);
     const length = reading?.value ?? form.fields[key].value;
     if (length !== undefined) lengths[key] = length;
-    sources[key] = sourceOf(entries[key]);
+    if (reading) measured[key] = { length: reading.value, source: sourceOf(entries[key]) };
   }
   const enteredKeys = keys.filter((key) => entries[key]?.text);
   const isWanted = enteredKeys.length > 0 || form.applyLabel !== undefined;
   return isWanted && keys.every((key) => key in lengths)
-    ? form.edit(lengths, enteredKeys, sources)
+    ? form.edit(lengths, enteredKeys, measured)
     : undefined;
 }
 

@@ -1,3 +1,4 @@
+import type { ReadingSource } from '@floorplan/core/model/reading';
 import { lengthAsTyped } from '@floorplan/core/model/typed-length';
 import { useEffect, useLayoutEffect, useRef } from 'react';
 import { StyleSheet, TextInput, View } from 'react-native';
@@ -14,12 +15,16 @@ import {
   type FieldControl,
   type FieldInput,
 } from './active-field';
+import { LockMark, SOURCE_WORDS } from './lock-mark';
 
 interface Props {
   readonly label: string;
   readonly input: FieldInput;
   /** In metres. It shows until something is typed, and the first key replaces it. */
   readonly value?: number;
+  /** Where the value came from, when it is a locked reading. */
+  readonly lock?: ReadingSource;
+  readonly awaitsLaser?: boolean;
   readonly text: string;
   readonly isInvalid: boolean;
   readonly autoFocus?: boolean;
@@ -57,6 +62,8 @@ export function LengthInput(props: Props) {
   const units = useEditorValue(unitsAtom);
   const isActive = useEditorValue(activeInputAtom) === input;
   const present = value === undefined ? '' : lengthAsTyped(value, units);
+  const lock = text === '' ? props.lock : undefined;
+  const inUnits = units === 'metric' ? 'In metres' : 'In feet and inches';
 
   useListed(input, {
     enterLabel,
@@ -65,6 +72,7 @@ export function LengthInput(props: Props) {
     erase: () => onText((text || present).replace(/(cm|mm|.)$/, '')),
     enter: onEnter,
     measure: props.onMeasure,
+    awaitsLaser: props.awaitsLaser,
     onArrow: props.onArrow,
   });
 
@@ -79,7 +87,7 @@ export function LengthInput(props: Props) {
         ref={input}
         aria-label={label}
         aria-invalid={isInvalid}
-        accessibilityHint={units === 'metric' ? 'In metres' : 'In feet and inches'}
+        accessibilityHint={lock ? `${inUnits}. Locked. ${SOURCE_WORDS[lock]}` : inUnits}
         value={isActive ? text : text || present}
         placeholder={present}
         placeholderTextColor={colours.muted}
@@ -118,7 +126,8 @@ export function LengthInput(props: Props) {
         >
           {label}
         </Text>
-        {units === 'metric' && (
+        {lock && <LockMark source={lock} />}
+        {units === 'metric' && !lock && (
           <Text variant="caption" tone="muted" maxFontSizeMultiplier={1.2} style={styles.unit}>
             m
           </Text>

@@ -1,29 +1,30 @@
-import { resizeWall, usualFixedEnd } from '@floorplan/core/edits/resize-wall';
+import { usualFixedEnd } from '@floorplan/core/edits/resize-wall';
+import { MISSING } from '@floorplan/core/edits/result';
 import { setWallThickness, thicknessOf } from '@floorplan/core/edits/wall-thickness';
 import type { Id } from '@floorplan/core/model/ids';
-import type { LengthSource, WallEnd } from '@floorplan/core/model/wall';
+import { lockOf, wallAsSite } from '@floorplan/core/model/reading-views';
+import type { WallEnd } from '@floorplan/core/model/wall';
 import { findWall } from '@floorplan/core/model/wall-views';
+import { unlockLength } from '@floorplan/core/survey/readings/lock';
+import { measureWall } from '@floorplan/core/survey/readings/take-reading';
+import LockOpen from 'lucide-react-native/icons/lock-open';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from '../../../ui/text';
 import { SPACE } from '../../../ui/theme';
 import { PanelAction, PanelRow } from '../inspector/panel-row';
 import { LengthForm } from '../lengths/length-form';
+import { SOURCE_WORDS } from '../lengths/lock-mark';
 import { useEditor } from '../state/use-editor';
 
-const SOURCES: Record<LengthSource, string> = {
-  scanned: 'As scanned',
-  drawn: 'As drawn',
-  typed: 'As typed',
-  laser: 'By laser',
-};
-
 export function WallSizePanel({ id }: { readonly id: Id }) {
-  const { floor, newId } = useEditor();
+  const { floor, newId, commit } = useEditor();
   const [chosenEnd, setFixedEnd] = useState<WallEnd>();
   const view = findWall(floor, id);
   if (!view) return null;
 
+  const site = wallAsSite(view);
+  const lock = lockOf(floor, site)?.reading.source;
   const usual = usualFixedEnd(view);
   const fixedEnd = chosenEnd ?? usual;
   const isAcross = Math.abs(view.direction.x) >= Math.abs(view.direction.y);
@@ -36,8 +37,10 @@ export function WallSizePanel({ id }: { readonly id: Id }) {
       <View style={styles.sizes}>
         <LengthForm
           sharesRow
-          fields={{ length: { label: 'Length', value: view.length } }}
-          edit={({ length }) => resizeWall(floor, id, { length, fixedEnd }, newId)}
+          fields={{ length: { label: 'Length', value: view.length, lock } }}
+          edit={(_lengths, _keys, { length }) =>
+            length ? measureWall(floor, id, { ...length, fixedEnd }, newId) : MISSING
+          }
         />
         {!(view.room && view.wall.open) && (
           <LengthForm
@@ -56,9 +59,17 @@ export function WallSizePanel({ id }: { readonly id: Id }) {
             onPress={() => setFixedEnd(end)}
           />
         ))}
-        <Text variant="caption" tone="muted">
-          {SOURCES[view.wall.source]}
-        </Text>
+        {lock ? (
+          <PanelAction
+            icon={LockOpen}
+            label="Unlock"
+            onPress={() => commit(unlockLength(floor, site))}
+          />
+        ) : (
+          <Text variant="caption" tone="muted">
+            {SOURCE_WORDS[view.wall.source]}
+          </Text>
+        )}
       </PanelRow>
     </>
   );

@@ -1,10 +1,11 @@
 import { enclosedSpaces, fillSpace } from '@floorplan/core/edits/enclose';
+import { MISSING } from '@floorplan/core/edits/result';
 import { alignmentsOf, type WallSite } from '@floorplan/core/edits/room-against-wall';
-import { addSizedRoom } from '@floorplan/core/edits/sized-room';
 import { areaOf } from '@floorplan/core/geometry/polygon';
 import { leastBy } from '@floorplan/core/geometry/scalar';
 import { formatArea } from '@floorplan/core/model/units';
 import { findWall } from '@floorplan/core/model/wall-views';
+import { addMeasuredRoom } from '@floorplan/core/survey/readings/room-readings';
 import { addRoomTool, isAddRoomTool, siteDraft } from '@floorplan/core/tools/add-room';
 import Combine from 'lucide-react-native/icons/combine';
 import PaintBucket from 'lucide-react-native/icons/paint-bucket';
@@ -83,7 +84,9 @@ export function AddRoomPanel() {
         autoFocus
         fields={SIZE_FIELDS}
         applyLabel={site.kind === 'wall' && site.joins ? 'Extend' : 'Add room'}
-        edit={(size) => addSizedRoom(floor, site, size, newId)}
+        edit={(_lengths, _keys, { width, length }) =>
+          width && length ? addMeasuredRoom(floor, site, { width, length }, newId) : MISSING
+        }
         onApplied={() => setTool(addRoomTool(null))}
       />
       {site.kind === 'wall' ? <WallOptions site={site} /> : <EnclosedSpaceAction />}

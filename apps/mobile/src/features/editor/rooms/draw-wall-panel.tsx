@@ -1,5 +1,6 @@
 import { runBackFrom } from '@floorplan/core/edits/close-run';
 import type { Point } from '@floorplan/core/geometry/point';
+import type { ReadingSource } from '@floorplan/core/model/reading';
 import { bearing, QUARTER_TURN } from '@floorplan/core/tools/bearings';
 import {
   closeRoom,
@@ -57,9 +58,11 @@ function NextWall({ tool, from }: { readonly tool: DrawWallTool; readonly from: 
     const arrow = ARROWS.find(({ label }) => key === `Arrow${label}`);
     if (arrow) choose({ ...choice, way: arrow.way });
   };
-  const submit = (typed: number) => {
+  const submit = (typed: number, source: ReadingSource) => {
     setLength(0);
-    applyStep(typeWall(tool, { from, direction: bearing(angle), length: typed }, { floor, newId }));
+    applyStep(
+      typeWall(tool, { from, direction: bearing(angle), length: typed, source }, { floor, newId }),
+    );
   };
 
   return (

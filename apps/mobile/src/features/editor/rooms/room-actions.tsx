@@ -7,6 +7,7 @@ import { findRoom } from '@floorplan/core/model/wall-views';
 import { QUARTER_TURN } from '@floorplan/core/tools/bearings';
 import ArrowDownFromLine from 'lucide-react-native/icons/arrow-down-from-line';
 import Copy from 'lucide-react-native/icons/copy';
+import Crosshair from 'lucide-react-native/icons/crosshair';
 import EyeOff from 'lucide-react-native/icons/eye-off';
 import Palette from 'lucide-react-native/icons/palette';
 import RotateCw from 'lucide-react-native/icons/rotate-cw';
@@ -17,7 +18,7 @@ import { PanelAction, PanelRow } from '../inspector/panel-row';
 import { useEditor } from '../state/use-editor';
 
 export function RoomActions({ id }: { readonly id: Id }) {
-  const { floor, floors, newId, commit } = useEditor();
+  const { floor, floors, newId, commit, openTool } = useEditor();
   const [isPickingColour, setIsPickingColour] = useState(false);
   const room = findRoom(floor, id);
   if (!room) return null;
@@ -42,6 +43,9 @@ export function RoomActions({ id }: { readonly id: Id }) {
   }
   return (
     <PanelRow>
+      {room.source === 'scan' && (
+        <PanelAction icon={Crosshair} label="Measure room" onPress={() => openTool('measure')} />
+      )}
       <PanelAction
         icon={RotateCw}
         label="Turn"

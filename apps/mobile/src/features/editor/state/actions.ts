@@ -4,6 +4,7 @@ import type { EditResult } from '@floorplan/core/edits/result';
 import type { Floor } from '@floorplan/core/model/floor';
 import type { Id } from '@floorplan/core/model/ids';
 import type { Target } from '@floorplan/core/model/target';
+import { reviewEdit } from '@floorplan/core/survey/readings/settle-readings';
 import { selectTool } from '@floorplan/core/tools/select';
 import type { Draft, Tool, ToolContext, ToolEvent, ToolStep } from '@floorplan/core/tools/tool';
 import { atom, type Getter } from 'jotai';
@@ -15,14 +16,17 @@ import {
   chosenAtom,
   floorAtom,
   ghostFloorAtom,
+  heldEditAtom,
   historyAtom,
   hostAtom,
   offersAtom,
   refusalAtom,
+  remarkAtom,
   restingToolAtom,
   selectionAtom,
   toolAtom,
   toolDraftAtom,
+  unitsAtom,
   type Offer,
 } from './atoms';
 import { leaveFormsAtom, unappliedAtom } from './unapplied';
@@ -56,9 +60,14 @@ export const previewAtom = atom(null, (get, set, owner: string, offer: Offer | u
   set(offersAtom, offers);
 });
 
+const hushAtom = atom(null, (_, set) => {
+  set(refusalAtom, undefined);
+  set(remarkAtom, undefined);
+});
+
 const moveHistoryAtom = atom(null, (get, set, history: History) => {
   const before = get(floorAtom);
-  set(refusalAtom, undefined);
+  set(hushAtom);
   if (history.present === before) return;
   const { floors, onChange } = get(hostAtom);
   const present = withCarriedStairs(history.present, floors);
@@ -67,16 +76,28 @@ const moveHistoryAtom = atom(null, (get, set, history: History) => {
   onChange(present);
 });
 
-/** One undo step, saved at once. A refusal is shown instead, and gives false. */
+/**
+ * One undo step, saved at once. A refusal is shown instead, and an edit that would change a reading
+ * waits for an answer. Both give false.
+ */
 export const commitAtom = atom(null, (get, set, result: EditResult): boolean => {
   if (!result.ok) {
     set(refusalAtom, result.refusal.message);
     feelRefusal();
-  } else {
-    set(moveHistoryAtom, record(get(historyAtom), result.floor));
-    if (result.made) set(selectAtom, result.made);
+    return false;
   }
-  return result.ok;
+  const before = get(floorAtom);
+  const { floor, question, remark, contradicts } = reviewEdit(before, result, get(unitsAtom));
+  const run = () => {
+    // The floor can be replaced from elsewhere while the question is open.
+    if (get(floorAtom) !== before) return;
+    set(moveHistoryAtom, record(get(historyAtom), floor));
+    if (remark) set(remarkAtom, { remark, contradicts });
+    if (result.made) set(selectAtom, result.made);
+  };
+  if (question) set(heldEditAtom, { question, run });
+  else run();
+  return !question;
 });
 
 const travelAtom = (travel: (history: History) => History) =>
@@ -100,7 +121,7 @@ export const openToolAtom = atom(null, (get, set, entryId: string | null) => {
   set(armedAtom, entry);
   const tool = entry?.start?.(contextOf(get)) ?? selectTool;
   set(setToolAtom, tool, restingDraftOf(tool, get));
-  set(refusalAtom, undefined);
+  set(hushAtom);
   if (entry) set(clearPanelAtom);
   // The inspector under a tool's panel is for what that tool has made.
   if (entry?.start && !entry.hidesInspector) set(chosenAtom, null);
@@ -123,7 +144,7 @@ function changesSelection({ select, commit }: ToolStep, selection: Target | null
 }
 
 export const sendAtom = atom(null, (get, set, event: ToolEvent): ToolStep => {
-  if (event.type !== 'hover') set(refusalAtom, undefined);
+  if (event.type !== 'hover') set(hushAtom);
   const step = get(toolAtom).handle(event, contextOf(get));
   if (get(unappliedAtom) && changesSelection(step, get(selectionAtom))) {
     const tool = get(toolAtom);

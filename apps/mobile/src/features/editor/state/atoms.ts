@@ -6,6 +6,7 @@ import { createFloor, type Floor } from '@floorplan/core/model/floor';
 import type { Target } from '@floorplan/core/model/target';
 import { shapeOfTarget } from '@floorplan/core/model/target-shape';
 import type { Units } from '@floorplan/core/model/units';
+import type { Review } from '@floorplan/core/survey/readings/settle-readings';
 import { selectTool } from '@floorplan/core/tools/select';
 import type { Draft, Tool } from '@floorplan/core/tools/tool';
 import { atom } from 'jotai';
@@ -80,6 +81,14 @@ export const panelPreviewAtom = atom((get) => {
 
 /** Why the last edit was refused. */
 export const refusalAtom = atom<string | undefined>(undefined);
+
+/** What the last edit did to the floor's readings. */
+export const remarkAtom = atom<Pick<Review, 'remark' | 'contradicts'> | undefined>(undefined);
+
+/** An edit that would change a reading, held until the user agrees to unlock it. */
+export const heldEditAtom = atom<{ readonly question: string; readonly run: () => void } | null>(
+  null,
+);
 
 /** Why the last edit was refused, or why letting go now would be. */
 export const complaintAtom = atom((get) => {

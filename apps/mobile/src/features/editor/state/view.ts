@@ -109,6 +109,8 @@ export const showNewRoomsAtom = atom(null, (get, set, before: Floor) => {
 const subjectAtom = atom((get) => {
   const [preview, selection] = [get(panelPreviewAtom), get(selectionAtom)];
   const previewed = preview?.ok ? (preview.made ?? selection) : undefined;
+  const shot = get(toolDraftAtom)?.guides?.find((guide) => guide.kind === 'shot');
+  if (shot) return { bounds: boundsOf([shot.end, ...shot.within]), isNeededWhole: true };
   const ghost = preview?.ok && previewed && shapeOfTarget(preview.floor, previewed);
   if (ghost) return { bounds: boundsOf(ghost.points), isNeededWhole: true };
   const guides = get(toolDraftAtom)?.guides ?? [];
