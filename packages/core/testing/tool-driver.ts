@@ -2,7 +2,6 @@ import type { Refusal } from '../src/edits/result';
 import { point } from '../src/geometry/point';
 import type { Floor } from '../src/model/floor';
 import type { Target } from '../src/model/target';
-import { settleReadings } from '../src/survey/readings/settle-readings';
 import type { Draft, Tool, ToolEvent } from '../src/tools/tool';
 import { newId } from './plans';
 
@@ -31,7 +30,7 @@ export class ToolDriver {
     this.panned = step.pans ?? false;
     this.refusal = step.commit?.ok === false ? step.commit.refusal : undefined;
     if (step.commit?.ok) {
-      this.floor = settleReadings(floor, step.commit.floor).floor;
+      this.floor = step.commit.floor;
       this.selection = step.commit.made ?? this.selection;
       this.commits++;
     }

@@ -1,6 +1,6 @@
 import { boundsContain, boundsOf, cornersOf, growBounds } from '../geometry/bounds';
 import { differenceOf } from '../geometry/clipping';
-import { midpoint, type Point } from '../geometry/point';
+import { distance, midpoint, type Point } from '../geometry/point';
 import {
   areaOf,
   around,
@@ -32,11 +32,14 @@ export const enclosedSpaces = cachedByIdentity((floor: Floor): readonly Polygon[
   if (built.length + ends.length === 0) return [];
   const extent = boundsOf([...built.flat(), ...ends]);
   const open = differenceOf([cornersOf(growBounds(extent, 2))], built);
+  // Where two cuts meet askew, the point of the corner between them drifts by a few millimetres.
+  const asDrawn = (corner: Point) =>
+    ends.find((end) => distance(end, corner) < SLIGHT_STEP / 2) ?? corner;
   return piecesOf(open, floor.freeWalls)
     .filter((piece) => piece.length === 1)
     .flat()
     .filter((ring) => ring.every((corner) => boundsContain(extent, corner, 1)))
-    .map((ring) => tidyRing(ring, ends));
+    .map((ring) => tidyRing(ring.map(asDrawn), ends));
 });
 
 export const enclosedSpaceAt = (floor: Floor, at: Point): Polygon | undefined =>

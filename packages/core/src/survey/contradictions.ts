@@ -26,7 +26,9 @@ function againstAmong(floor: Floor, rooms: readonly Room[], overruled: ReadingVi
     [from, to].every(({ room }) => room && rooms.includes(room));
   if (!isAmong(overruled)) return [];
   const { faces, keepsDirection, measures, standApart } = networkOf(rooms);
-  const met = readingsOf(floor).filter((view) => isMet(view) && isAmong(view));
+  const met = readingsOf(floor).filter(
+    (view) => view !== overruled && isMet(view) && isAmong(view),
+  );
   const conditions = [...met, overruled].map((view) => ({
     ...measures(view, view.reading.length),
     view,

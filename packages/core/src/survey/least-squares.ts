@@ -192,6 +192,7 @@ export function conflictsAmong<Condition extends Equation>(
     if (!left || Math.abs(left.constant) <= MET) return [];
     const against = [...left.free]
       .filter(([unknown, share]) => isTracer(unknown) && Math.abs(share) >= leastLeverage)
+      .filter(([tracer]) => ~tracer !== index)
       .sort(([a], [b]) => b - a)
       .flatMap(([tracer]) => conditions[~tracer] ?? []);
     return { condition, miss: left.constant, against };

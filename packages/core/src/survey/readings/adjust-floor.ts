@@ -27,6 +27,8 @@ export interface Demands {
   readonly like?: Floor;
   /** A corner that stays where it is. */
   readonly pinnedId?: Id;
+  /** Other drawn rooms keep their sizes even where that puts a step in an outside wall. */
+  readonly keepsSizes?: boolean;
   /** A face that may turn out of square. */
   readonly turningId?: Id;
 }
@@ -81,11 +83,11 @@ const MOST_ROUNDS = 4;
 
 /**
  * Moves the floor's faces, as little as will do, to meet readings exactly. No wall turns. Then come
- * the sizes of bays and steps, wall thicknesses, the sizes of drawn rooms, and outside walls that
- * are in line, each kept unless those before it rule that out. Scanned lengths share what is left.
+ * the sizes of bays and steps, wall thicknesses, outside walls that are in line, and the sizes of
+ * drawn rooms, each kept unless those before it rule that out. Scanned lengths share what is left.
  */
 export function adjustFloor(floor: Floor, demands: Demands): EditResult {
-  const { readings, like = floor, pinnedId, turningId } = demands;
+  const { readings, like = floor, pinnedId, turningId, keepsSizes } = demands;
   const { rings, faces, sideOf, ...says } = networkOf(floor.rooms);
   const { backToBack, inLine } = tiesOf(like.rooms);
   const keepsGap = (tie: Pick<Tie, 'face' | 'other'>) =>
@@ -106,8 +108,9 @@ export function adjustFloor(floor: Floor, demands: Demands): EditResult {
     ...floor.rooms.flatMap(facesInLine).map(keepsGap),
     ...lengthsElsewhere('typed', 'laser'),
     ...backToBack.map((wall) => ({ ...keepsGap(wall), wall })),
-    ...lengthsElsewhere('drawn'),
+    ...(keepsSizes ? lengthsElsewhere('drawn') : []),
     ...inLine.filter(({ behind }) => Math.abs(behind) < SLIGHT_STEP).map(keepsGap),
+    ...(keepsSizes ? [] : lengthsElsewhere('drawn')),
   ];
   if (wishes.every(({ value }) => Math.abs(value) < EPSILON)) return checkEdit(floor, floor);
 

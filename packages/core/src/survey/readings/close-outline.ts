@@ -38,7 +38,7 @@ function locked(result: EditResult, line: Segment, measured: Measured, newId: Ne
 function misclosureInWords(miss: number, eased: readonly number[], units: Units): string {
   const missed = `The outline missed closing by ${formatMiss(miss, units)}`;
   const lengths = inAList(eased.map((length) => formatReading(length, units)));
-  if (eased.length === 0) return `${missed}, which the walls that were not measured took up.`;
+  if (eased.length === 0) return `${missed}. It closed with every measured length kept.`;
   return eased.length === 1
     ? `${missed}. The wall of ${lengths} took that up, and is not locked.`
     : `${missed}. The walls of ${lengths} shared that, and are not locked.`;

@@ -4,7 +4,7 @@ import { distanceToSegment } from '../../geometry/segment';
 import { HAIR } from '../../model/faults';
 import type { Floor } from '../../model/floor';
 import type { Id, NewId } from '../../model/ids';
-import { AGREEMENT, type Measured, type Reading, type Site } from '../../model/reading';
+import type { Measured, Reading, Site } from '../../model/reading';
 import {
   areOneLength,
   isMet,
@@ -107,7 +107,7 @@ export function lockReading(
 
 /** What to say of the readings that a new one replaces. Nothing, when it bears them out. */
 export function replacing(olds: readonly ReadingView[], { length }: Measured): Edited['remark'] {
-  const differing = olds.filter(({ reading }) => Math.abs(reading.length - length) > AGREEMENT);
+  const differing = olds.filter(({ reading }) => Math.abs(reading.length - length) > HAIR);
   if (differing.length === 0) return undefined;
   return (units) => `Replaces ${readingsInWords(differing, units)}.`;
 }

@@ -69,7 +69,7 @@ export function settleReadings(before: Floor, after: Floor): Settled {
     const { id, length, source } = reading;
     if (heir) return heir === now ? reading : { id, length, source, ...heir.site };
     const isOverruled = (view: ReadingView) =>
-      !isMet(was) || (takesReading && (isMet(view) || readingsAgainst(after, view).length > 0));
+      !isMet(was) || (takesReading && readingsAgainst(after, view).length > 0);
     if (now && isOverruled(now)) return reading;
     if (now) changed.push(now);
     else gone.push(was);
@@ -107,13 +107,16 @@ function questionOf(changed: readonly ReadingView[], units: Units): string | und
     : `This changes ${named}, which was measured, to ${formatReading(first.onPlan, units)}.`;
 }
 
+const MOST_TOLD = 2;
+
 /** Settles an edit's readings, and puts what it does to them into words. */
 export function reviewEdit(before: Floor, edited: Edited, units: Units): Review {
   const { floor, changed, gone } = settleReadings(before, edited.floor);
   const known = new Set(contradictionsOf(before).map(({ overruled }) => overruled.reading.id));
-  const fresh = contradictionsOf(floor).find(({ overruled }) => !known.has(overruled.reading.id));
+  const fresh = contradictionsOf(floor).filter(({ overruled }) => !known.has(overruled.reading.id));
   const remark = [
-    fresh && contradictionInWords(fresh, units),
+    ...fresh.slice(0, MOST_TOLD).map((found) => contradictionInWords(found, units)),
+    fresh.length > MOST_TOLD && `And ${fresh.length - MOST_TOLD} more.`,
     edited.remark?.(units),
     gone.length > 0 && `No longer on the plan: ${readingsInWords(gone, units)}.`,
   ]
@@ -123,6 +126,6 @@ export function reviewEdit(before: Floor, edited: Edited, units: Units): Review 
     floor,
     question: questionOf(changed, units),
     remark: remark || undefined,
-    contradicts: fresh !== undefined,
+    contradicts: fresh.length > 0,
   };
 }

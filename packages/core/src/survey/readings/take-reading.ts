@@ -43,11 +43,12 @@ export function lockAfterSlide(
   { slide, pinnedId }: { slide: EditResult; pinnedId?: Id },
   newId: NewId,
 ): EditResult {
+  const resizing = { pinnedId, keepsSizes: true };
   const after = (like?: Floor) => () =>
     andThen(slide, ({ floor: slid }) =>
-      lockReading(floor, view, measured, newId, { slid, like, pinnedId }),
+      lockReading(floor, view, measured, newId, { ...resizing, slid, like }),
     );
-  const unaided = () => lockReading(floor, view, measured, newId, { pinnedId });
+  const unaided = () => lockReading(floor, view, measured, newId, resizing);
   const ways = isCorrection(view, measured) ? [after(floor), unaided, after()] : [after()];
   return firstAllowed(ways, (way) => way());
 }
