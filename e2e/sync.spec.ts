@@ -29,8 +29,7 @@ test('check 12: an edit made offline is pending, and reaches the second device a
   const editor = await openFloor(page);
   await editor.tap(0, 1.5);
   await editor.drag([0, 1.5], [-0.5, 1.5]);
-  await expect(editor.total).not.toContainText('24.3 m²');
-  const total = /[\d.]+ m²/.exec(await editor.total.innerText())![0];
+  await expect(editor.total).toContainText('25.5 m²');
   await goToTab(page, 'Projects');
   await expect(rowOf(page, 'Flat 2')).toContainText('Pending');
   await openAccount(page);
@@ -43,7 +42,7 @@ test('check 12: an edit made offline is pending, and reaches the second device a
   await expect(rowOf(page, 'Flat 2')).toContainText('Synced');
   await syncNow(other);
   const second = await openFloor(other);
-  await expect(second.total).toContainText(total);
+  await expect(second.total).toContainText('25.5 m²');
 
   // An open editor reloads, and cannot undo its way back over the other device's work.
   const sent = other.waitForResponse((response) => response.request().method() === 'PUT');

@@ -21,7 +21,7 @@ it('names only the details, rooms and floors that differ', () => {
     { subject: 'Title', values: [ours.title, 'Renamed'] },
     {
       subject: 'Ground: rooms',
-      values: ['Kitchen, 12.0 m², 0 openings', 'Kitchen, 15.0 m², 0 openings'],
+      values: ['Kitchen, 12.0 m²', 'Kitchen, 15.0 m²'],
     },
     { subject: 'Floor', values: ['–', 'Loft, 1 room'] },
   ]);

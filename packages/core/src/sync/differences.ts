@@ -1,5 +1,6 @@
 // How the two versions in a conflict differ, in words. They share no ids, so parts are told by content.
 import { withFreshIds } from '../edits/fresh-ids';
+import { countOf } from '../model/count-of';
 import type { Floor } from '../model/floor';
 import type { Project, ProjectDetails } from '../model/project';
 import { roomArea, roomName, type Room } from '../model/room';
@@ -61,8 +62,8 @@ function counted(subject: string, lists: Pair<readonly object[]>): Difference[] 
 
 function roomWords(room: Room, units: Units): string {
   const openings = room.walls.flatMap((wall) => wall.openings).length;
-  const area = formatArea(roomArea(room), units);
-  return `${roomName(room)}, ${area}, ${openings} opening${openings === 1 ? '' : 's'}`;
+  const words = `${roomName(room)}, ${formatArea(roomArea(room), units)}`;
+  return openings > 0 ? `${words}, ${countOf(openings, 'opening')}` : words;
 }
 
 function floorDifferences(floors: Pair<Floor>, units: Units): Difference[] {
@@ -90,8 +91,7 @@ function floorDifferences(floors: Pair<Floor>, units: Units): Difference[] {
 /** Floors are paired by name, or failing that by level. */
 function floorsCompared([ours, theirs]: Pair<readonly Floor[]>, units: Units): Difference[] {
   const unpaired = new Set(theirs);
-  const alone = ({ name, rooms }: Floor) =>
-    `${name}, ${rooms.length} room${rooms.length === 1 ? '' : 's'}`;
+  const alone = ({ name, rooms }: Floor) => `${name}, ${countOf(rooms.length, 'room')}`;
   const isRenamed = (floor: Floor) => !ours.some(({ name }) => name === floor.name);
   const found = ours.flatMap((floor): Difference[] => {
     const other =

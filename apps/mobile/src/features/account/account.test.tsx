@@ -76,7 +76,7 @@ it('says so when the server cannot send a reset link', async () => {
   await renderApp({ path: '/settings/account' });
   await type('E-mail', 'ann@example.com');
   await type('Server address', server.url);
-  await press('I have forgotten it');
+  await press('Forgot your password?');
   await press('Send a reset link');
   await screen.findByRole('alert', { name: /not set up to send e-mail/ });
 });
@@ -123,7 +123,7 @@ it('gives a conflict copy the unlock, and keeps both when asked', async () => {
   await act(async () => saveDetails(HOUSE.id, { notes: 'Ours' }));
   await relaunchApp(`/projects/${HOUSE.id}`);
   await press('Compare and choose');
-  await screen.findByText('Kitchen, 15.0 m², 0 openings');
+  await screen.findByText('Kitchen, 15.0 m²');
   await press('Keep both');
   await act(saveWaiting);
   await relaunchApp('/');

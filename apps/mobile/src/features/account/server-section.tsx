@@ -19,7 +19,7 @@ const MEGABYTE = 1024 ** 2;
 
 function sizeWords(bytes: number): string {
   const [size, unit] = bytes < 1024 * MEGABYTE ? [bytes, 'MB'] : [bytes / 1024, 'GB'];
-  return `${Number((size / MEGABYTE).toFixed(1))} ${unit}`;
+  return `${Math.ceil((10 * size) / MEGABYTE) / 10} ${unit}`;
 }
 
 /** What the server holds. Offline, there is only its address to show. */
@@ -48,7 +48,7 @@ export function ServerSection({ account }: { readonly account: Account }) {
     <Section title="Server">
       <Choice
         name="Storage"
-        figure={usage && `${sizeWords(usage.usedBytes)} of ${sizeWords(usage.quotaBytes)}`}
+        figure={usage ? `${sizeWords(usage.usedBytes)} of ${sizeWords(usage.quotaBytes)}` : '–'}
         detail={server}
       />
       {!sharesPurchases(account) && (

@@ -105,7 +105,7 @@ export function SignInForm({ account, onBack }: Props) {
           />
         )}
         {task === 'sign-in' && (
-          <Button label="I have forgotten it" kind="plain" onPress={() => turnTo('reset')} />
+          <Button label="Forgot your password?" kind="plain" onPress={() => turnTo('reset')} />
         )}
       </Section>
       <Section title="Server">

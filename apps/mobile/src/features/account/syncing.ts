@@ -10,6 +10,7 @@ import { store } from '../../db/saving';
 import { watchSettings } from '../../db/settings';
 import { newId } from '../../platform/new-id';
 import { deviceFor } from '../../sync/device';
+import { Unreachable } from '../../sync/server';
 import { showError, showToast } from '../../ui/toast';
 import { exchangePurchases, shareUnlock } from './account-purchases';
 import { clientOf, noteIfExpired } from './login';
@@ -33,7 +34,8 @@ function show(userId: string, status: SyncStatus): void {
   const before = store.get(syncStatusAtom)?.failure;
   store.set(syncStatusAtom, status);
   if (!status.failure || status.failure.message === before?.message) return;
-  showError(syncFailureWords(status.failure));
+  // Being out of signal is part of the job, and no cause for alarm.
+  (status.failure instanceof Unreachable ? showToast : showError)(syncFailureWords(status.failure));
   noteIfExpired(userId, status.failure);
 }
 
