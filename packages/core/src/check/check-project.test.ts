@@ -6,6 +6,7 @@ import { PLANTS } from '../../testing/planted-faults';
 import { deleteWall } from '../edits/delete-wall';
 import { overrideTotal } from '../edits/override-total';
 import { replaceById, withRoom } from '../edits/replace';
+import { readOutlineFile } from '../formats/outline/read';
 import { point } from '../geometry/point';
 import { floorSchema, type Floor } from '../model/floor';
 import { movedFloor, movedPart, movedRoom, shiftBy, turnAbout } from '../model/motion';
@@ -131,6 +132,25 @@ describe('a mistake', () => {
       'The stairs from Ground Floor reach no room',
     );
   });
+
+  it.each([0, 1, 2])(
+    'finds stairs misplaced on storey %d of a file, which gives no directions',
+    (wrong) => {
+      const outline = (x: number, w: number, h: number) => [
+        [x, 0],
+        [x + w, 0],
+        [x + w, h],
+        [x, h],
+      ];
+      const floors = [0, 1, 2].map((level) => ({
+        rooms: [{ label: 'Studio', outline: outline(0, 5, 6) }],
+        stairs: [{ outline: outline(level === wrong ? 1.4 : 0, 0.8, 2.8) }],
+      }));
+      expect(new Set(codesOf(...readOutlineFile({ floors }, newId).floors))).toEqual(
+        new Set(['stairs-misaligned']),
+      );
+    },
+  );
 
   it('gives both widths in the project’s units, and the rooms to measure', () => {
     const to = ({ x, y }: { x: number; y: number }) => point(x > 9 ? x + 0.54 : x, y);

@@ -116,7 +116,7 @@ export function gaps(floor: Floor, surroundings: Surroundings, units: Units): Fi
         .join('.');
       return findingOn(floor, 'gap', subject, {
         title: `A gap of ${formatSize(Math.max(w, h), Math.min(w, h), units)} beside ${inAList(round.slice(0, 2).map(roomName))}`,
-        advice: `Look for a missed ${missed}, and measure its width and depth inside. If there is none, measure the rooms on each side.`,
+        advice: `Look for a missed ${missed}, and measure inside it. If there is none, measure the rooms beside it.`,
         marks: [{ outline: ring }],
       });
     });

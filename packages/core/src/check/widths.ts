@@ -103,8 +103,14 @@ function slipAlong(stack: Stack, angle: number) {
     else stretches.push([cut]);
   }
   const longest = leastBy(stretches, ({ length }) => -length) ?? [];
-  const cut = longest.sort((a, b) => Math.round((a.slip - b.slip) / STEADY))[longest.length >> 1];
-  return longest.length > 1 && longest.length * spacing >= SHORTEST_STRETCH ? cut : undefined;
+  if (longest.length < 2 || longest.length * spacing < SHORTEST_STRETCH) return undefined;
+  // The line to measure keeps off the chimney breasts and the labels, which are in the middle.
+  const endsInRooms = ({ y, above }: (typeof cuts)[number]) =>
+    [above.from + SPACING, above.to - SPACING].every((x) =>
+      roomAt(upper.rooms, rotate(point(x, y), angle)),
+    );
+  const offCorner = longest.slice(longest.length >> 3);
+  return offCorner.find(endsInRooms) ?? offCorner[0];
 }
 
 function roomsAlong({ rooms }: Floor, start: Point, end: Point, length: number): string[] {
@@ -127,7 +133,7 @@ export function disagreeingWidths(stack: Stack, units: Units): Finding[] {
     const through = inAList(roomsAlong(upper, start, end, above.width).slice(0, 4));
     return findingOn(upper, 'floors-disagree', `${way}.${upper.id}`, {
       title: `${upper.name} is ${formatLength(above.width, units)} ${way}, and ${lower.name} ${formatLength(below.width, units)}`,
-      advice: `Measure ${through} along this line, then the rooms beneath.`,
+      advice: `Measure ${through} along the red line, then the rooms beneath.`,
       marks: [{ start, end }],
     });
   });

@@ -23,13 +23,15 @@ import { PanelAction } from '../editor/inspector/panel-row';
 import { useIsCramped } from '../editor/layout';
 import { isKeypadOpenAtom } from '../editor/lengths/active-field';
 import { commitAtom, selectAtom, switchToolAtom } from '../editor/state/actions';
-import { floorAtom } from '../editor/state/atoms';
+import { armedAtom, floorAtom } from '../editor/state/atoms';
 import { pointedOutAtom } from '../editor/state/pointed-out';
 import { useEditorStore, useEditorValue } from '../editor/state/store';
 import { leaveFormsAtom } from '../editor/state/unapplied';
 import { canvasSizeAtom, showPlaceAtom } from '../editor/state/view';
 
 const floorIdAtom = atom((get) => get(floorAtom).id);
+/** The bar shrinks to its title while the plan needs the space. */
+const isAtWorkAtom = atom((get) => get(isKeypadOpenAtom) || get(armedAtom) !== null);
 const canvasWidthAtom = atom((get) => get(canvasSizeAtom).width);
 
 const guideOf = (mark: Finding['marks'][number]): Guide =>
@@ -77,7 +79,7 @@ interface Props {
 export function FindingBar({ projectId, findingId }: Props) {
   const [styles, store] = [useStyles(), useEditorStore()];
   const navigation = useNavigation<ScreenProps<'Editor'>['navigation']>();
-  const isTyping = useEditorValue(isKeypadOpenAtom);
+  const isAtWork = useEditorValue(isAtWorkAtom);
   const floorId = useEditorValue(floorIdAtom);
   const project = useProject(projectId);
   const findings = project ? checkProject(project).filter((each) => each.floorId) : [];
@@ -105,7 +107,7 @@ export function FindingBar({ projectId, findingId }: Props) {
           <Text variant="label" tone={finding ? 'ink' : 'good'} maxFontSizeMultiplier={1.3}>
             {finding?.title ?? 'That is settled'}
           </Text>
-          {finding && !isTyping && (
+          {finding && !isAtWork && (
             <Text variant="caption" tone="muted" maxFontSizeMultiplier={1.3}>
               {finding.advice}
             </Text>
@@ -117,7 +119,7 @@ export function FindingBar({ projectId, findingId }: Props) {
           <Button kind="plain" label={onward} onPress={moveOn} />
         )}
       </View>
-      {finding?.floorId === floorId && mayBeRight(finding) && !isTyping && (
+      {finding?.floorId === floorId && mayBeRight(finding) && !isAtWork && (
         <Remedies finding={finding} />
       )}
     </View>
