@@ -22,7 +22,10 @@ export async function buildCommand(folder: string): Promise<void> {
   mkdirSync(folder, { recursive: true });
   for (const old of readdirSync(folder)) if (old.endsWith('.js')) rmSync(join(folder, old));
   await build({
-    entryPoints: ['apps/cli/src/main.ts'],
+    entryPoints: {
+      main: 'apps/cli/src/main.ts',
+      'document-worker': 'apps/server/src/document-thread/document-worker.ts',
+    },
     outdir: folder,
     bundle: true,
     splitting: true,
