@@ -23,6 +23,7 @@ import { deleteWall } from '../../edits/delete-wall';
 import { drawWall } from '../../edits/draw-wall';
 import { addFeature } from '../../edits/features';
 import { copyFloor } from '../../edits/floors';
+import { idRenewer, withFreshIds } from '../../edits/fresh-ids';
 import { rotateRoom } from '../../edits/move-rooms';
 import { moveWall } from '../../edits/move-wall';
 import { andThen, type EditResult } from '../../edits/result';
@@ -117,7 +118,9 @@ const rescan = onOneOf(
   (floor, room, off) => {
     const bounds = roomBounds(room);
     const corners = box(0, 0, Math.max(1, widthOf(bounds)), Math.max(1, heightOf(bounds)));
-    const scan = lockedAsItIs(converted([captureOfRoom({ corners })]).floor);
+    const scan = lockedAsItIs(
+      withFreshIds(converted([captureOfRoom({ corners })]).floor, idRenewer(newId)),
+    );
     const { left, top } = roomBounds(scan.rooms[0]!);
     const lying = movedFloor(scan, shiftBy(add(point(bounds.left - left, bounds.top - top), off)));
     return andThen(deleteRoom(floor, room.id), (rest) => placeScan(rest.floor, lying, newId));

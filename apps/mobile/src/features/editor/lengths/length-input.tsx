@@ -116,8 +116,9 @@ export function LengthInput(props: Props) {
         }}
         style={[look.text, styles.input]}
       />
-      <View aria-hidden style={styles.caption}>
+      <View style={styles.caption}>
         <Text
+          aria-hidden
           variant="caption"
           tone={isActive ? 'accent' : 'muted'}
           numberOfLines={1}
@@ -128,7 +129,13 @@ export function LengthInput(props: Props) {
         </Text>
         {lock && <LockMark source={lock} />}
         {units === 'metric' && !lock && (
-          <Text variant="caption" tone="muted" maxFontSizeMultiplier={1.2} style={styles.unit}>
+          <Text
+            aria-hidden
+            variant="caption"
+            tone="muted"
+            maxFontSizeMultiplier={1.2}
+            style={styles.unit}
+          >
             m
           </Text>
         )}

@@ -17,8 +17,8 @@ const BUTTON_WIDTH = { least: 48, roomy: 76 };
 
 /** The tools that nearly every house needs, for a bar with places to spare. */
 const NEXT_COMMONEST = [
-  'measure',
   'stairs',
+  'measure',
   'opening',
   'bay',
   'chimney-breast',
