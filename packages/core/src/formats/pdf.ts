@@ -11,6 +11,7 @@ import {
 import { transformPoint, walk, type Leaf, type Transform } from '../drawing/walk';
 import { fromBoxFrame } from '../geometry/box';
 import { ORIGIN, point, type Point } from '../geometry/point';
+import { cachedByIdentity } from '../identity-cache';
 import { isPng, type FontBytes, type ImageBytes } from './resources';
 
 const POINTS_PER_MILLIMETRE = 72 / 25.4;
@@ -23,12 +24,32 @@ function colourOf(hex: string): pdf.RGB {
 
 const toThousandth = (value: number): number => Math.round(value * 1000) / 1000;
 
+interface Face {
+  readonly font: pdf.PDFFont;
+  readonly encode: (text: string) => pdf.PDFHexString;
+}
+
+/** Shaping a line is slow, and changes nothing without kerning, so each character is looked up once. */
+async function embedFace(document: pdf.PDFDocument, bytes: Uint8Array): Promise<Face> {
+  const features = { calt: false, liga: false, kern: false, ccmp: false, locl: false };
+  const font = await document.embedFont(bytes, { subset: true, features });
+  const codes = new Map<string, string>();
+  const codeOf = (character: string) => {
+    const code = codes.get(character) ?? font.encodeText(character).asString();
+    codes.set(character, code);
+    return code;
+  };
+  return { font, encode: (text) => pdf.PDFHexString.of(Array.from(text, codeOf).join('')) };
+}
+
 class PageWriter {
-  private font: FontWeight | undefined;
+  private readonly keyOf = cachedByIdentity((font: pdf.PDFFont) =>
+    this.page.node.newFontDictionary(font.name, font.ref),
+  );
 
   constructor(
     private readonly page: pdf.PDFPage,
-    private readonly fonts: Record<FontWeight, pdf.PDFFont>,
+    private readonly faces: Record<FontWeight, Face>,
     private readonly images: ReadonlyMap<string, pdf.PDFImage>,
   ) {
     page.pushOperators(
@@ -48,14 +69,16 @@ class PageWriter {
     return point(toThousandth(x), toThousandth(this.page.getHeight() - y));
   }
 
+  private faded(opacity: number): pdf.PDFName {
+    const state = this.page.doc.context.obj({ Type: 'ExtGState', ca: opacity, CA: opacity });
+    return this.page.node.newExtGState('Opacity', state);
+  }
+
   private path({ contours, closed, fill, stroke, opacity }: PathItem, transform: Transform): void {
     if (contours.length === 0 || (!fill && !stroke)) return;
     const { page } = this;
     page.pushOperators(pdf.pushGraphicsState());
-    if (opacity !== undefined) {
-      const state = page.doc.context.obj({ Type: 'ExtGState', ca: opacity, CA: opacity });
-      page.pushOperators(pdf.setGraphicsState(page.node.newExtGState('Opacity', state)));
-    }
+    if (opacity !== undefined) page.pushOperators(pdf.setGraphicsState(this.faded(opacity)));
     if (fill) page.pushOperators(pdf.setFillingColor(colourOf(fill)));
     if (stroke) {
       page.pushOperators(
@@ -79,15 +102,18 @@ class PageWriter {
   }
 
   private text(item: TextItem, transform: Transform): void {
-    // Naming a font for each line would add it to the page's resources again and again.
-    if (this.font !== item.weight) this.page.setFont(this.fonts[(this.font = item.weight)]);
-    this.page.drawText(item.text, {
+    const { font, encode } = this.faces[item.weight];
+    const operators = pdf.drawText(encode(item.text), {
       ...this.place(transform, item.at),
+      font: this.keyOf(font),
       size: item.size * transform.scale,
       color: colourOf(item.colour),
       rotate: pdf.radians(-(item.rotation ?? 0)),
-      opacity: item.opacity,
+      xSkew: pdf.radians(0),
+      ySkew: pdf.radians(0),
+      graphicsState: item.opacity === undefined ? undefined : this.faded(item.opacity),
     });
+    this.page.pushOperators(...operators);
   }
 
   private image({ imageId, rect, opacity }: ImageItem, transform: Transform): void {
@@ -114,9 +140,10 @@ export async function writePdf(
   document.setTitle(pages[0]?.title ?? '');
   document.setCreator('Floor Plan Creator');
 
-  const features = { calt: false, liga: false, kern: false, ccmp: false, locl: false };
-  const embed = (bytes: Uint8Array) => document.embedFont(bytes, { subset: true, features });
-  const fonts = { regular: await embed(fontBytes.regular), bold: await embed(fontBytes.bold) };
+  const faces = {
+    regular: await embedFace(document, fontBytes.regular),
+    bold: await embedFace(document, fontBytes.bold),
+  };
   const images = new Map<string, pdf.PDFImage>();
   for (const [id, bytes] of imageBytes) {
     // The JPEG reader takes a view's whole buffer, so it gets a copy of its own.
@@ -126,7 +153,7 @@ export async function writePdf(
 
   const scale = POINTS_PER_MILLIMETRE;
   for (const { width, height, items } of pages) {
-    const writer = new PageWriter(document.addPage([width * scale, height * scale]), fonts, images);
+    const writer = new PageWriter(document.addPage([width * scale, height * scale]), faces, images);
     walk(items, { scale, offset: ORIGIN }, (item, transform) => writer.write(item, transform));
   }
   return document.save();

@@ -35,9 +35,8 @@ export function withClearWords(drawing: DisplayList, millimetre: number): Displa
 
   const moved = words.flatMap((word): TextItem[] => {
     const boxOf = (item: TextItem) => growBounds(boundsOf(textCorners(item)), 0.1 * millimetre);
-    const nearby = obstacles.filter(({ bounds }) =>
-      boundsMeet(bounds, boxOf(word), 21 * millimetre),
-    );
+    const reach = growBounds(boxOf(word), 21 * millimetre);
+    const nearby = obstacles.filter(({ bounds }) => boundsMeet(bounds, reach));
     const shifted = (shift: Point) => ({
       ...word,
       at: add(word.at, scale(shift, millimetre)),

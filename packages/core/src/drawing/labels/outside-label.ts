@@ -1,5 +1,4 @@
 import {
-  boundsContain,
   boundsMeet,
   boundsOf,
   growBounds,
@@ -18,10 +17,10 @@ import {
   radians,
   type Point,
 } from '../../geometry/point';
-import { edgesOf, polygonContains } from '../../geometry/polygon';
+import { edgesOf } from '../../geometry/polygon';
 import { clamp, leastBy, sumOf } from '../../geometry/scalar';
 import { crossingOf, type Segment } from '../../geometry/segment';
-import { outlineOf, roomBounds, type Room } from '../../model/room';
+import { outlineOf, roomAt, roomBounds, type Room } from '../../model/room';
 import { boundsAbout, type TextBlock } from '../text-block';
 import { isClear, type Obstacle } from './obstacle';
 
@@ -45,6 +44,8 @@ const BEARINGS = [0, 180, 90, 270, 30, 150, 210, 330, 60, 120, 240, 300];
 /** Millimetres. */
 const STEP = 1.5;
 const CLEARANCE = 1.8;
+/** Only a floor's walls, and its longest worktops, have so many. */
+const MANY_EDGES = 64;
 /** What each fault is worth, in millimetres of leader. */
 const COST = { slant: 9, crossedRoom: 14, crossedSymbol: 4, crossedLeader: 60, growth: 0.35 };
 
@@ -77,53 +78,95 @@ export function leaderTo(box: Bounds, target: Point, millimetre: number): Segmen
   return { start: target, end: point(clamp(target.x, left, right), clamp(target.y, top, bottom)) };
 }
 
+/** Only what lies within `breadth` of a ray, so that a step along it costs the same on any plan. */
+function besideRay(ray: Segment, breadth: number, surroundings: Surroundings): Surroundings {
+  const way = directionOf(ray.start, ray.end);
+  const aside = ({ x, y }: Point) => (x - ray.start.x) * way.y - (y - ray.start.y) * way.x;
+  const swathe = growBounds(boundsOf([ray.start, ray.end]), breadth);
+  const isNear = (bounds: Bounds) =>
+    boundsMeet(bounds, swathe) && edgeMeets(ray, growBounds(bounds, breadth));
+  const passesNear = ({ start, end }: Segment) =>
+    (aside(start) <= breadth || aside(end) <= breadth) &&
+    (aside(start) >= -breadth || aside(end) >= -breadth);
+  return {
+    ...surroundings,
+    rooms: surroundings.rooms.filter((room) => isNear(roomBounds(room))),
+    obstacles: surroundings.obstacles
+      .filter(({ bounds }) => isNear(bounds))
+      .map((obstacle) =>
+        obstacle.edges.length > MANY_EDGES
+          ? { ...obstacle, edges: obstacle.edges.filter(passesNear) }
+          : obstacle,
+      ),
+  };
+}
+
+interface Place {
+  readonly box: Bounds;
+  readonly leader: Leader;
+  readonly cost: number;
+}
+
+/** The first clear place for a label along one way out, unless it must cost `limit` or more. */
+function firstPlaceAlong(
+  block: TextBlock,
+  start: Point,
+  way: Point,
+  limit: number,
+  everything: Surroundings,
+): Place | undefined {
+  const { leaders, extent, millimetre } = everything;
+  const reach = Math.min(limit, (widthOf(extent) + heightOf(extent)) / millimetre + 10);
+  const ray = { start, end: advance(start, way, reach * millimetre) };
+  const breadth = Math.hypot(block.width, block.height) + 3 * CLEARANCE * millimetre;
+  const surroundings = besideRay(ray, breadth, everything);
+  const { rooms, obstacles } = surroundings;
+  const texts = obstacles
+    .filter((obstacle) => obstacle.isText)
+    .map((text) => growBounds(text.bounds, 0.5 * millimetre))
+    .filter((text) => edgeMeets(ray, text));
+  // The leader meets the middle of the side that it comes to.
+  const toCentre =
+    Math.abs(way.x) > Math.abs(way.y)
+      ? point(Math.sign(way.x) * (block.width / 2 + 0.9 * millimetre), 0)
+      : point(0, Math.sign(way.y) * (block.height / 2 + 0.7 * millimetre));
+
+  for (let length = 3 * STEP; length < reach; length += STEP) {
+    const leader = { start, end: advance(start, way, length * millimetre) };
+    if (texts.some((text) => edgeMeets(leader, text))) return undefined;
+    const centre = advance(leader.end, toCentre, 1);
+    if (roomAt(rooms, leader.end) ?? roomAt(rooms, centre)) continue;
+    const box = boundsAbout(centre, block.width, block.height);
+    if (!isClear(growBounds(box, CLEARANCE * millimetre), obstacles)) continue;
+    const drawn = sparingSymbols(leader, surroundings);
+    if (drawn.points && distance(drawn.start, drawn.end) < SHORTEST_POINTER * millimetre) continue;
+    const grown = joinBounds(extent, box);
+    const growth = widthOf(grown) + heightOf(grown) - widthOf(extent) - heightOf(extent);
+    const cost =
+      length +
+      (COST.growth * growth) / millimetre +
+      sumOf(rooms, (room) => (isCrossed(room, leader) ? COST.crossedRoom : 0)) +
+      sumOf(obstacles, (each) => (cutsThrough(leader, each) ? COST.crossedSymbol : 0)) +
+      sumOf(leaders, (other) => (crossingOf(other, leader) ? COST.crossedLeader : 0));
+    return cost < limit ? { box, leader: drawn, cost } : undefined;
+  }
+  return undefined;
+}
+
 /** The nearest clear ground outside the building from which a leader reaches one of `targets`. */
 export function placeOutside(
   block: TextBlock,
   targets: readonly Point[],
   surroundings: Surroundings,
-): { box: Bounds; leader: Leader } | undefined {
-  const { rooms, obstacles, leaders, extent, millimetre } = surroundings;
-  const texts = obstacles
-    .filter((obstacle) => obstacle.isText)
-    .map((text) => growBounds(text.bounds, 0.5 * millimetre));
-  const isIndoors = (p: Point) =>
-    rooms.some((room) => boundsContain(roomBounds(room), p) && polygonContains(outlineOf(room), p));
-  const reach = (widthOf(extent) + heightOf(extent)) / millimetre + 10;
-  let best: { box: Bounds; leader: Leader } | undefined;
+): Omit<Place, 'cost'> | undefined {
+  let best: Omit<Place, 'cost'> | undefined;
   let lowest = Infinity;
-
   for (const bearing of BEARINGS) {
     const way = fromAngle(radians(bearing));
     const slant = bearing % 90 === 0 ? 0 : COST.slant;
-    // The leader meets the middle of the side that it comes to.
-    const toCentre =
-      Math.abs(way.x) > Math.abs(way.y)
-        ? point(Math.sign(way.x) * (block.width / 2 + 0.9 * millimetre), 0)
-        : point(0, Math.sign(way.y) * (block.height / 2 + 0.7 * millimetre));
     for (const start of targets) {
-      for (let length = 3 * STEP; length < reach && length + slant < lowest; length += STEP) {
-        const leader = { start, end: advance(start, way, length * millimetre) };
-        const centre = advance(leader.end, toCentre, 1);
-        if (isIndoors(leader.end) || isIndoors(centre)) continue;
-        if (texts.some((text) => edgeMeets(leader, text))) break;
-        const box = boundsAbout(centre, block.width, block.height);
-        if (!isClear(growBounds(box, CLEARANCE * millimetre), obstacles)) continue;
-        const drawn = sparingSymbols(leader, surroundings);
-        if (drawn.points && distance(drawn.start, drawn.end) < SHORTEST_POINTER * millimetre)
-          continue;
-        const grown = joinBounds(extent, box);
-        const growth = widthOf(grown) + heightOf(grown) - widthOf(extent) - heightOf(extent);
-        const cost =
-          length +
-          slant +
-          (COST.growth * growth) / millimetre +
-          sumOf(rooms, (room) => (isCrossed(room, leader) ? COST.crossedRoom : 0)) +
-          sumOf(obstacles, (each) => (cutsThrough(leader, each) ? COST.crossedSymbol : 0)) +
-          sumOf(leaders, (other) => (crossingOf(other, leader) ? COST.crossedLeader : 0));
-        if (cost < lowest) [best, lowest] = [{ box, leader: drawn }, cost];
-        break;
-      }
+      const place = firstPlaceAlong(block, start, way, lowest - slant, surroundings);
+      if (place) [best, lowest] = [{ box: place.box, leader: place.leader }, place.cost + slant];
     }
   }
   return best;

@@ -31,8 +31,7 @@ interface SetLabel extends PlacedLabel {
 export interface FloorLabels {
   readonly labels: readonly SetLabel[];
   readonly items: readonly DisplayItem[];
-  /** Labels that the scale forced out of their rooms, and those with no clear place even there. */
-  readonly outside: number;
+  /** Labels with no clear place, even outside the walls. */
   readonly stranded: number;
 }
 
@@ -129,13 +128,20 @@ function setWords({ block, box, isUpright }: PlacedLabel): TextItem[] {
 const hasWords = ({ wording }: RoomToLabel): boolean =>
   wording.name !== '' || wording.sizes.length > 0 || wording.area !== null;
 
+/** The labels that fit their rooms are placed. The rest cost far more, and wait to be asked for. */
+export interface LabelDraft {
+  /** Labels that the scale forces out of their rooms. */
+  readonly outside: number;
+  readonly finish: () => FloorLabels;
+}
+
 /** Labels a floor's rooms so that no word touches `ink` or another word. */
 export function placeLabels(
   rooms: readonly RoomToLabel[],
   ink: readonly Obstacle[],
   drawn: Bounds,
   lettering: Lettering,
-): FloorLabels {
+): LabelDraft {
   const { millimetre } = lettering;
   const obstacles = [...ink];
   const labels: SetLabel[] = [];
@@ -161,33 +167,39 @@ export function placeLabels(
     return !label && (each.wording.name !== '' || roomArea(each.room) >= WORTH_A_LEADER);
   });
 
-  let stranded = 0;
-  for (const { room, wording } of crowded) {
-    const block = labelBlock(wording, lettering, OUTSIDE_SHRINK);
-    const place = placeOutside(block, leaderTargets(room, obstacles, millimetre), {
-      rooms: rooms.map((each) => each.room),
-      leaders: labels.flatMap((label) => label.leader ?? []),
-      obstacles,
-      extent,
-      millimetre,
-    });
-    if (!place) stranded++;
-    keep({
-      room,
-      block,
-      ...(place ?? { box: boundsAbout(heartOf(room), block.width, block.height) }),
-    });
+  function placeTheRest(): FloorLabels {
+    let stranded = 0;
+    for (const { room, wording } of crowded) {
+      const block = labelBlock(wording, lettering, OUTSIDE_SHRINK);
+      const place = placeOutside(block, leaderTargets(room, obstacles, millimetre), {
+        rooms: rooms.map((each) => each.room),
+        leaders: labels.flatMap((label) => label.leader ?? []),
+        obstacles,
+        extent,
+        millimetre,
+      });
+      if (!place) stranded++;
+      keep({
+        room,
+        block,
+        ...(place ?? { box: boundsAbout(heartOf(room), block.width, block.height) }),
+      });
+    }
+
+    const measured = worded.filter(
+      ({ room, wording }) =>
+        wording.sizes.length > 0 && labels.some((label) => label.room === room),
+    );
+    const arrowheads: Polygon[] = measured.flatMap(({ room }) =>
+      arrowheadsOf(room, obstacles, millimetre),
+    );
+    if (arrowheads.length > 0) {
+      const fill = lettering.colour;
+      items.push({ kind: 'path', layer: 'dimensions', contours: arrowheads, closed: true, fill });
+    }
+    return { labels, items, stranded };
   }
 
-  const measured = worded.filter(
-    ({ room, wording }) => wording.sizes.length > 0 && labels.some((label) => label.room === room),
-  );
-  const arrowheads: Polygon[] = measured.flatMap(({ room }) =>
-    arrowheadsOf(room, obstacles, millimetre),
-  );
-  if (arrowheads.length > 0) {
-    const fill = lettering.colour;
-    items.push({ kind: 'path', layer: 'dimensions', contours: arrowheads, closed: true, fill });
-  }
-  return { labels, items, outside: crowded.length, stranded };
+  let finished: FloorLabels | undefined;
+  return { outside: crowded.length, finish: () => (finished ??= placeTheRest()) };
 }

@@ -7,12 +7,12 @@ import {
   type Bounds,
 } from '../../geometry/bounds';
 import { add, scale as scaled, type Point } from '../../geometry/point';
-import { leastBy, sumOf } from '../../geometry/scalar';
+import { leastBy } from '../../geometry/scalar';
 import type { Presentation } from '../../model/presentation';
 import { roomBounds } from '../../model/room';
 import { labelBlock } from '../labels/wording';
 import { arrange, bestRows, shiftsIntoFrame, type Piece } from './arrange';
-import { drawPlan, letteringAt, type DrawnPlan } from './drawn-plan';
+import { drawPlan, labelsOutside, letteringAt, type DrawnPlan } from './drawn-plan';
 import type { Page } from './pages';
 import type { SheetFloor } from './sheet-floors';
 
@@ -54,8 +54,16 @@ function overhangOf({ building }: SheetFloor, extent: Bounds, scale: number): Bo
   };
 }
 
-/** Labels outside the walls take space, which lowers the scale, which can push out more labels. */
-function settle(floors: readonly SheetFloor[], body: Bounds, presentation: Presentation) {
+/**
+ * Labels outside the walls take space, which lowers the scale, which can push out more labels. The
+ * scale only falls, so a page is given up at the first scale that `isTooSmall`.
+ */
+function settle(
+  floors: readonly SheetFloor[],
+  body: Bounds,
+  presentation: Presentation,
+  isTooSmall: (scale: number) => boolean,
+) {
   const bare = piecesOf(floors);
   // Allowing for doors that swing outside the walls saves most sheets a second round.
   const { scale: greatest } = bestRows(bare, body);
@@ -65,6 +73,7 @@ function settle(floors: readonly SheetFloor[], body: Bounds, presentation: Prese
   });
   let { scale } = bestRows(withDoors, body);
   for (let round = 1; ; round++) {
+    if (isTooSmall(scale)) return undefined;
     const pieces = bare.map((piece) => {
       const plan = drawPlan(piece.floor, scale, presentation);
       return { ...piece, plan, overhang: overhangOf(piece.floor, plan.extent, scale) };
@@ -79,7 +88,7 @@ function settle(floors: readonly SheetFloor[], body: Bounds, presentation: Prese
           captionTop,
         }),
       );
-      return { plans, scale, fits };
+      return { plans, fits: fits && plans.every(({ plan }) => plan.stranded === 0) };
     }
     scale = rows.scale * (1 - 0.01 * round * round);
   }
@@ -105,14 +114,11 @@ function isHopeless(floors: readonly SheetFloor[], scale: number, presentation: 
   return scale < SCALE.least || (scale < SCALE.ample && floors.some(isCrowded));
 }
 
-function labelsFit(plans: readonly PlacedPlan[], scale: number, presentation: Presentation) {
-  const isCrowded = ({ plan }: PlacedPlan) =>
-    isTooMany(plan.outside, plan.source.rooms.length, presentation);
-  return (
-    sumOf(plans, ({ plan }) => plan.stranded) === 0 &&
-    (scale >= SCALE.ample || !plans.some(isCrowded))
+const crowdsLabels = (floors: readonly SheetFloor[], scale: number, presentation: Presentation) =>
+  scale < SCALE.ample &&
+  floors.some((floor) =>
+    isTooMany(labelsOutside(floor, scale, presentation), floor.rooms.length, presentation),
   );
-}
 
 /** The floors at one scale, as large as they go on the smallest of `sizes` that their labels fit. */
 export function layOutAutomatically(
@@ -130,9 +136,9 @@ export function layOutAutomatically(
       ({ page, scale }) => -scale * (index > 0 && page.height > page.width ? TALL_PAGE_BONUS : 1),
     );
     if (!best || (!isLast && isHopeless(floors, best.scale, presentation))) continue;
-    const { plans, scale, fits } = settle(floors, bodyOf(best.page), presentation);
-    if (isLast || (fits && labelsFit(plans, scale, presentation)))
-      return { page: best.page, plans };
+    const isTooSmall = (scale: number) => !isLast && crowdsLabels(floors, scale, presentation);
+    const settled = settle(floors, bodyOf(best.page), presentation, isTooSmall);
+    if (settled && (isLast || settled.fits)) return { page: best.page, plans: settled.plans };
   }
   throw new RangeError('A sheet needs at least one page size.');
 }

@@ -33,7 +33,7 @@ export const letteringAt = (scale: number, { textSize }: Presentation): Letterin
   colour: INK,
 });
 
-function drawAfresh(source: SheetFloor, scale: number, presentation: Presentation): DrawnPlan {
+function draftAfresh(source: SheetFloor, scale: number, presentation: Presentation) {
   const { colourMode, palette, wallInk, units } = presentation;
   const style: PlanStyle = {
     ink: wallInk,
@@ -46,21 +46,36 @@ function drawAfresh(source: SheetFloor, scale: number, presentation: Presentatio
   const ink = [...inkOf(drawing), ...source.swings.map((swing) => solidObstacle(swing))];
   const drawn = ink.map(({ bounds }) => bounds).reduce(joinBounds, source.building);
   const labels = placeLabels(source.rooms, ink, drawn, letteringAt(scale, presentation));
-  const extent = labels.labels.map(({ box }) => box).reduce(joinBounds, drawn);
-  return { ...labels, items: [...drawing, ...labels.items], source, scale, extent };
+  return { drawing, drawn, labels };
 }
 
-const recentPlans = cachedByIdentity((_: Floor) => new Map<string, DrawnPlan>());
+const recentDrafts = cachedByIdentity(
+  (_: Floor) => new Map<string, ReturnType<typeof draftAfresh>>(),
+);
 const MOST_REMEMBERED = 8;
 
 /** Remembers a floor's last few drawings, so that typing a title or moving one floor redraws none. */
-export function drawPlan(source: SheetFloor, scale: number, presentation: Presentation): DrawnPlan {
+function draftOf(source: SheetFloor, scale: number, presentation: Presentation) {
   const { titleText, placements, placedOn, north, showTotal, areaBasis, ...drawnWith } =
     presentation;
   const key = JSON.stringify([scale, drawnWith]);
-  const recent = recentPlans(source.floor);
-  const plan = recent.get(key) ?? drawAfresh(source, scale, presentation);
+  const recent = recentDrafts(source.floor);
+  const draft = recent.get(key) ?? draftAfresh(source, scale, presentation);
   if (recent.size >= MOST_REMEMBERED) recent.clear();
-  recent.set(key, plan);
-  return { ...plan, source };
+  recent.set(key, draft);
+  return draft;
+}
+
+/** How many labels a scale forces out of their rooms, which is known before they are placed. */
+export const labelsOutside = (
+  source: SheetFloor,
+  scale: number,
+  presentation: Presentation,
+): number => draftOf(source, scale, presentation).labels.outside;
+
+export function drawPlan(source: SheetFloor, scale: number, presentation: Presentation): DrawnPlan {
+  const { drawing, drawn, labels } = draftOf(source, scale, presentation);
+  const placed = labels.finish();
+  const extent = placed.labels.map(({ box }) => box).reduce(joinBounds, drawn);
+  return { ...placed, items: [...drawing, ...placed.items], source, scale, extent };
 }
