@@ -19,7 +19,7 @@ const COTTAGE = jsonFile('Cottage.json', {
     },
   ],
 });
-const BRIDGE = 'From one basis to the next';
+const BRIDGE = 'Between the bases';
 
 test('areas: what is marked in the editor reaches the statement, the lists and the exports', async ({
   page,

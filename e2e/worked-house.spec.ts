@@ -217,7 +217,7 @@ async function expectKnownStatement(page: Page) {
   await expect(
     shown(page, /area 146\.7 m², of which 7\.3 m² has less .* Garage 14\.6 m², not included/),
   ).toBeVisible();
-  expect(await figures('From one basis to the next', 'Headroom under 1.5 m', 'Sales area')).toEqual(
+  expect(await figures('Between the bases', 'Headroom under 1.5 m', 'Sales area')).toEqual(
     near([house.total, house.gia, house.outer, -house.lowHeadroom, house.sales]),
   );
   for (const [at, name] of ['Ground Floor', 'First Floor', 'Second Floor', 'Garage'].entries()) {

@@ -1,4 +1,4 @@
-import { basisInWords } from '@floorplan/core/model/area-basis';
+import { BASIS_NAMES } from '@floorplan/core/model/area-basis';
 import { basisOf } from '@floorplan/core/model/presentation';
 import type { Project } from '@floorplan/core/model/project';
 import Sigma from 'lucide-react-native/icons/sigma';
@@ -9,7 +9,7 @@ export function AreasRow(props: { readonly project: Project; readonly onPress: (
     <ListRow
       icon={Sigma}
       title="Area statement"
-      detail={`The working behind the ${basisInWords(basisOf(props.project.presentation))}, and other ways to count`}
+      detail={`${BASIS_NAMES[basisOf(props.project.presentation)]} · Change the basis`}
       onPress={props.onPress}
     />
   );

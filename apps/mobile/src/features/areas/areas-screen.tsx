@@ -104,7 +104,7 @@ function Statement({ project, onBack, onUnlock }: Props) {
       <Section title="Publish as">
         <BasisChooser project={project} />
         <Text variant="caption" tone="muted" aria-live="polite">
-          <Text variant="label">The sheet says:</Text>{' '}
+          <Text variant="label">{'On the sheet\n'}</Text>
           {areaSentences(project, project.presentation.units).join(' ')}
         </Text>
         <UnusedOverrides project={project} />

@@ -95,7 +95,7 @@ const useStyles = themedStyles((colours) => ({
   row: { flexDirection: 'row', gap: SPACE.sm, paddingVertical: 6, paddingHorizontal: SPACE.xs },
   total: { borderTopWidth: 1, borderColor: colours.rule },
   afresh: { marginTop: SPACE.lg },
-  published: { backgroundColor: colours.accentWash },
+  published: { backgroundColor: colours.wash },
   name: { flex: 1, flexDirection: 'row', gap: SPACE.sm },
   marker: { paddingTop: SPACE.xs },
   number: { minWidth: 14 },

@@ -12,7 +12,7 @@ import { Dialog } from '../../ui/dialog';
 import { Notice } from '../../ui/notice';
 import { Progress } from '../../ui/progress';
 import { Text } from '../../ui/text';
-import { RADIUS } from '../../ui/theme';
+import { RADIUS, SPACE } from '../../ui/theme';
 import { useCompass, type North } from './use-compass';
 
 const BY_HAND = 'You can also type north, or turn it with the arrows.';
@@ -23,8 +23,8 @@ const TROUBLE = {
 };
 
 /** Points on screen, and for each millimetre of the drawings. */
-const PLAN = { width: 184, height: 280, zoom: 3.4 };
-const NEEDLE = 96;
+const PLAN = { width: 280, height: 280, zoom: 3.8 };
+const NEEDLE = 72;
 const NEEDLE_PLACE = { scale: NEEDLE / NORTH_POINT_SIZE, offset: point(NEEDLE / 2, NEEDLE / 2) };
 
 const Plan = memo(function Plan({ floors }: Pick<Props, 'floors'>) {
@@ -42,13 +42,17 @@ function LiningUp({ floors, north }: Pick<Props, 'floors'> & { readonly north: N
   return (
     <>
       <Text>Hold the phone flat, and turn until the plan lines up with the house.</Text>
-      <View accessible role="img" aria-label="The plan, with a north point" style={styles.paper}>
+      <View accessible role="img" aria-label="The plan" style={styles.paper}>
         <Plan floors={floors} />
-        <PlanCanvas width={NEEDLE} height={NEEDLE} items={needle} transform={NEEDLE_PLACE} />
       </View>
-      <Text variant="strong" figures>
-        {north.isTrue ? 'True' : 'Magnetic'} north is {north.degrees}° from the top
-      </Text>
+      <View style={styles.reading}>
+        <View style={styles.paper}>
+          <PlanCanvas width={NEEDLE} height={NEEDLE} items={needle} transform={NEEDLE_PLACE} />
+        </View>
+        <Text variant="strong" figures style={styles.words}>
+          {north.isTrue ? 'True' : 'Magnetic'} north is {north.degrees}° from the top
+        </Text>
+      </View>
       {north.isDoubtful && (
         <Notice
           tone="caution"
@@ -86,11 +90,7 @@ export function CompassDialog({ floors, onSet, onClose }: Props) {
 }
 
 const styles = StyleSheet.create({
-  paper: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    justifyContent: 'space-evenly',
-    borderRadius: RADIUS.control,
-    backgroundColor: PAPER,
-  },
+  paper: { alignItems: 'center', borderRadius: RADIUS.control, backgroundColor: PAPER },
+  reading: { flexDirection: 'row', alignItems: 'center', gap: SPACE.md },
+  words: { flex: 1 },
 });

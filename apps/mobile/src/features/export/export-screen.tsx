@@ -7,6 +7,7 @@ import type { Project } from '@floorplan/core/model/project';
 import { publishedFloors } from '@floorplan/core/survey/published-floors';
 import Share from 'lucide-react-native/icons/share';
 import { useMemo, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { useImages } from '../../db/images';
 import { useSettings } from '../../db/settings';
 import type { ScreenProps } from '../../navigation/routes';
@@ -15,6 +16,8 @@ import { EmptyState } from '../../ui/empty-state';
 import { Notice } from '../../ui/notice';
 import { Progress } from '../../ui/progress';
 import { Screen } from '../../ui/screen';
+import { GUTTER, SPACE } from '../../ui/theme';
+import { CheckRow } from '../check/check-row';
 import { DamagedFloorNotices } from '../project/damaged-floors';
 import { ProjectGate } from '../project/project-gate';
 import { AccessStatus } from '../purchases/access-status';
@@ -27,11 +30,12 @@ import { useSheetExport } from './use-sheet-export';
 
 export function ExportScreen({ navigation, route }: ScreenProps<'Export'>) {
   const onBack = () => navigation.goBack();
+  const onCheck = () => navigation.navigate('Check', route.params, { pop: true });
   return (
     <ProjectGate projectId={route.params.projectId} readsOnly>
       {(project) =>
         publishedFloors(project).length > 0 ? (
-          <ExportForm project={project} onBack={onBack} />
+          <ExportForm project={project} onBack={onBack} onCheck={onCheck} />
         ) : (
           <Screen title="Export" subtitle={project.title} layout="column" onBack={onBack}>
             <EmptyState title="Nothing to export yet" message="Draw or scan a room first.">
@@ -44,7 +48,13 @@ export function ExportScreen({ navigation, route }: ScreenProps<'Export'>) {
   );
 }
 
-function ExportForm({ project, onBack }: { project: Project; onBack: () => void }) {
+interface Props {
+  readonly project: Project;
+  readonly onBack: () => void;
+  readonly onCheck: () => void;
+}
+
+function ExportForm({ project, onBack, onCheck }: Props) {
   const { branding } = useSettings();
   const [choice, setChoice] = useState<ExportChoice>({ ...PRESETS.portal, scope: 'combined' });
   const { scope, pageSize, unbranded } = choice;
@@ -78,6 +88,9 @@ function ExportForm({ project, onBack }: { project: Project; onBack: () => void 
   return (
     <Screen title="Export" subtitle={project.title} onBack={onBack} footer={!isLocked && footer}>
       <SheetProof sheets={sheets} images={images} isWatermarked={isLocked} />
+      <View style={styles.check}>
+        <CheckRow project={project} onPress={onCheck} />
+      </View>
       <DamagedFloorNotices projectId={project.id} />
       {fontWarning && <Notice tone="caution" message={fontWarning} />}
       {isLocked ? (
@@ -97,3 +110,5 @@ function ExportForm({ project, onBack }: { project: Project; onBack: () => void 
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({ check: { marginHorizontal: -GUTTER, marginTop: -SPACE.xl } });

@@ -83,7 +83,7 @@ function drawNumbered(floor: Floor, millimetre: number) {
     wording: wordingFor(room, index + 1, ink, lettering),
   }));
   const drawn = ink.map(({ bounds }) => bounds).reduce(joinBounds, extentOf(floor));
-  const { labels, items } = placeLabels(rooms, ink, drawn, lettering);
+  const { labels, items } = placeLabels(rooms, ink, drawn, lettering).finish();
   // Stairs count as the floor under them does, so its shade shows through.
   const seen = drawing.map((item) =>
     item.kind === 'path' && item.layer === 'stairs' && item.fill === PAPER

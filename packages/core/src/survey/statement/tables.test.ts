@@ -117,9 +117,9 @@ describe('the area statement', () => {
     const { rows } = propertyTables(projectOf([floor])).at(-1)!;
     expect(rows.map(({ label, note, figures }) => [label, note, ...figures])).toEqual([
       ['Lasered', '33%', '12.00'],
-      ['Typed', '34%', '12.00'],
+      ['Typed or imported', '34%', '12.00'],
       ['Scanned', '33%', '12.00'],
-      ['Drawn or imported', '0%', '0.00'],
+      ['Drawn by hand', '0%', '0.00'],
       ['Rooms', undefined, '36.00'],
     ]);
   });

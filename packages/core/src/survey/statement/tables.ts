@@ -128,7 +128,7 @@ export function propertyTables(project: Project): Table[] {
     presentation.units,
     ['Floor by floor', byFloor(project)],
     ['Stated apart', apart],
-    ['From one basis to the next', [start, ...bridgeOf(house, presentation)]],
+    ['Between the bases', [start, ...bridgeOf(house, presentation)]],
     ['How it was measured', bySource(house, rooms)],
   );
 }
