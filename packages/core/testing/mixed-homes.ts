@@ -20,7 +20,8 @@ export const markOf = (kind: MarkedArea['kind'], ...extent: Extent): MarkedArea 
 });
 
 export const typedRoom = (name: string, type: RoomType, ...extent: Extent): Room => ({
-  ...rectangle(name, ...extent),
+  ...rectangle(name.replace(/\W/g, '-'), ...extent),
+  label: name,
   type,
 });
 
