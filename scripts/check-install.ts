@@ -9,6 +9,8 @@ import { join } from 'node:path';
 import { createInterface } from 'node:readline';
 import type { Readable } from 'node:stream';
 import { pathToFileURL } from 'node:url';
+import { signUp } from '../apps/server/testing/client';
+import { newProject } from '../apps/server/testing/documents';
 
 const WAYS = ['tarball', 'tarball-global', 'git', 'git-global'];
 const PHONE_PACKAGE = /\bnode_modules\/@?(expo|react|metro)(-[^/]+)?$/;
@@ -82,25 +84,15 @@ async function checkServer(address: string): Promise<void> {
   assert.ok(files.length > 10, 'The service worker does not list the app’s files.');
   for (const [, path = ''] of files) await ask(path);
 
-  const signedUp = await ask('/api/auth/sign-up/email', {
-    method: 'POST',
-    headers: { 'content-type': 'application/json', origin: address },
-    body: JSON.stringify({
-      name: 'Agent',
-      email: 'agent@example.com',
-      password: 'a long password',
-    }),
-  });
-  const bearing = (answer: string) => ({
-    headers: { authorization: `Bearer ${(JSON.parse(answer) as { token: string }).token}` },
-  });
-  const { user } = JSON.parse(signedUp) as { user: { id: string } };
-  await ask(`/users/${user.id}/projects`, bearing(await ask('/api/auth/token', bearing(signedUp))));
+  const user = await signUp(address);
+  assert.match((await user.put(newProject())).outcome, /^20\d$/);
 }
 
 async function checkServing(command: string, cwd: string): Promise<void> {
   const words = ['serve', '--port', '0', '--data', 'data'];
-  const server = spawn(command, words, { cwd, stdio: ['ignore', 'pipe', 'inherit'] });
+  // Nothing else, so that no setting leads it to a real database.
+  const env = { PATH: process.env.PATH, LOG_LEVEL: 'error' };
+  const server = spawn(command, words, { cwd, env, stdio: ['ignore', 'pipe', 'inherit'] });
   const stopped = once(server, 'exit');
   try {
     const address = await addressIn(server.stdout);
@@ -126,6 +118,6 @@ for (const way of named.length > 0 ? named : WAYS) {
   );
   checkDrawing(command, folder);
   await checkServing(command, folder);
-  console.log(`${way}: it draws, serves the app and takes a sign-up`);
+  console.log(`${way}: it draws, serves the app, and stores a new user's project`);
 }
 rmSync(scratch, { recursive: true });
