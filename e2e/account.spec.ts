@@ -4,7 +4,7 @@ import {
   goToTab,
   newEmail,
   openAccount,
-  PASSWORD,
+  deleteAccount,
   rowOf,
   sendCredentials,
 } from './support/account';
@@ -52,10 +52,7 @@ test('a second user of a device gets nothing of the first’s, whose unsent work
   await expect(button(other, /^Branding/)).toContainText('Harbour Homes');
 
   await openAccount(other);
-  await button(other, 'Delete account').tap();
-  await other.getByLabel('Current password').fill(PASSWORD);
-  await button(other, 'Delete for good').tap();
-  await expect(shown(other, 'Your account has been deleted.')).toBeVisible();
+  await deleteAccount(other);
   await goToTab(other, 'Projects');
   await expect(rowOf(other, 'Flat 2')).toContainText('Local only');
   await page.reload();

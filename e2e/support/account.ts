@@ -81,3 +81,11 @@ export async function deleteProject(page: Page, title: string): Promise<void> {
   await button(page, 'Delete').tap();
   await expect(rowOf(page, title)).toHaveCount(0);
 }
+
+/** On the Account screen. */
+export async function deleteAccount(page: Page): Promise<void> {
+  await button(page, 'Delete account').tap();
+  await page.getByLabel('Current password').fill(PASSWORD);
+  await button(page, 'Delete for good').tap();
+  await expect(shown(page, 'Your account has been deleted.')).toBeVisible();
+}

@@ -1,6 +1,6 @@
 import { DEFAULT_BRANDING } from '@floorplan/core/model/presentation';
 import type { Project } from '@floorplan/core/model/project';
-import { receiveProject } from '@floorplan/core/sync/receive';
+import { receiveProjects } from '@floorplan/core/sync/receive';
 import { sendProject } from '@floorplan/core/sync/send';
 import { floorOf, newId, projectOf, rectangle } from '@floorplan/core/testing/plans';
 import { disk } from '../../testing/sqlite';
@@ -29,6 +29,7 @@ const surroundings = (owner: string, remote: object) => ({
   remote,
   newId,
   onNotice: () => undefined,
+  onProgress: () => undefined,
 });
 
 function arrive(project: Project, owner = 'ann') {
@@ -38,11 +39,8 @@ function arrive(project: Project, owner = 'ann') {
     json,
     knowsBase: base !== null,
   });
-  return receiveProject(
-    surroundings(owner, { getProject }),
-    project.id,
-    linkOf(project.id)?.base ?? null,
-  );
+  const base = linkOf(project.id)?.base ?? null;
+  return receiveProjects(surroundings(owner, { getProject }), [{ id: project.id, base }]);
 }
 
 async function afterRelaunch(): Promise<Record<string, Project>> {

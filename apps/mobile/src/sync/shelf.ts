@@ -11,7 +11,7 @@ import { currentAccount, writeAccount } from '../db/account';
 import { onceStored, type Database } from '../db/connection';
 import { damagedFloorsOf } from '../db/damaged-floors';
 import { eraseLink, isAnothers, linkOf, writeLink } from '../db/links';
-import { eraseProject, readProject, replaceProject } from '../db/project-rows';
+import { eraseProject, readProject, replaceProject, writeProject } from '../db/project-rows';
 import {
   currentProjectList,
   hasProject,
@@ -49,7 +49,9 @@ export function openShelf(db: Database, owner: string, shareUnlock: ShareUnlock)
 
   async function place({ updatedAt: edited = Infinity, ...project }: ProjectDocument) {
     const updatedAt = Math.min(edited, Date.now());
-    await replaceProject(db, project, updatedAt);
+    const isHere = hasProject(project.id) || isAnothers(project.id);
+    if (isHere) await replaceProject(db, project, updatedAt);
+    else await writeProject(db, project, undefined, updatedAt);
     arrivals.set(project.id, { project, updatedAt });
   }
 

@@ -6,7 +6,7 @@ import { inLanes } from './lanes';
 import { isPending, type Link, type Trouble } from './link';
 import { exchangePictures } from './pictures';
 import type { Head } from './protocol';
-import { receiveProject } from './receive';
+import { receiveProjects } from './receive';
 import { sendProject } from './send';
 
 /** `edits` only sends. `everything` also asks what has changed, and retries what was refused. */
@@ -29,14 +29,13 @@ async function receiveChanges(
 
   const isNews = ({ id, base, isSending, trouble }: Link) =>
     !isSending && (base !== (tags.get(id) ?? null) || (trouble && trouble.kind !== 'refused'));
-  const unseen = heads.filter(({ id, deleted }) => !deleted && !links.has(id));
-  await inLanes(
+  const unseen = heads.flatMap(({ id, deleted }) =>
+    deleted || links.has(id) ? [] : { id, base: null },
+  );
+  await receiveProjects(
+    surroundings,
     [...[...links.values()].filter(isNews), ...unseen].filter(({ id }) => !setAside.has(id)),
-    async ({ id }) => {
-      const trouble = await receiveProject(surroundings, id, links.get(id)?.base ?? null);
-      if (trouble) setAside.set(id, { tag: tags.get(id) ?? '', trouble });
-    },
-    (progress) => surroundings.onProgress({ task: 'fetch-projects', ...progress }),
+    (id, trouble) => setAside.set(id, { tag: tags.get(id) ?? '', trouble }),
   );
 }
 
@@ -54,7 +53,7 @@ async function sendChanges(surroundings: SyncSurroundings, scope: Scope): Promis
   const finished = new Set<Id>();
   async function send({ id, base, isSending }: Link): Promise<void> {
     if ((await sendProject(surroundings, id)) === 'stale') {
-      await receiveProject(surroundings, id, base);
+      await receiveProjects(surroundings, [{ id, base }]);
     } else if (!isSending) {
       finished.add(id);
     }

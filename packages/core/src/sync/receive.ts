@@ -4,6 +4,7 @@ import type { Id, NewId } from '../model/ids';
 import { SCHEMA_VERSION } from '../model/project';
 import { conflictCopy, hasSameContents } from './conflict-copy';
 import type { Shelf, SyncNotice, SyncSurroundings } from './device';
+import { inLanes } from './lanes';
 import { newLink, type Link, type Trouble } from './link';
 import { documentSchema, type ProjectDocument } from './protocol';
 import type { Download } from './remote';
@@ -90,25 +91,54 @@ async function takeRevision(
   return { kind: 'conflict', title: own?.title ?? title };
 }
 
-/** Resolves to why the server's version cannot be taken, if it cannot. No write may be unanswered. */
-export async function receiveProject(
-  { device, remote, newId, onNotice }: SyncSurroundings,
-  id: Id,
-  base: string | null,
-): Promise<Trouble | undefined> {
-  const download = await remote.getProject(id, base);
-  const revision = download.json === null ? undefined : readRevision(id, download.json);
-  if (revision && 'kind' in revision) {
-    await device.change((shelf) => {
-      const link = shelf.link(id);
-      if (link?.isDeleted) return shelf.remove(id);
-      return link && shelf.setLink({ ...link, trouble: revision });
+async function setAside(shelf: Shelf, id: Id, trouble: Trouble): Promise<null> {
+  const link = shelf.link(id);
+  if (link) await (link.isDeleted ? shelf.remove(id) : shelf.setLink({ ...link, trouble }));
+  return null;
+}
+
+/** A commit costs more than a project does, so downloads are stored in batches of about this size. */
+const BATCH_LENGTH = 1_000_000;
+const MOST_IN_BATCH = 50;
+
+/** None of the projects may have a write that is unanswered. */
+export async function receiveProjects(
+  { device, remote, newId, onNotice, onProgress }: SyncSurroundings,
+  wanted: readonly Pick<Link, 'id' | 'base'>[],
+  onUnreadable?: (id: Id, trouble: Trouble) => void,
+): Promise<void> {
+  const batch: ((shelf: Shelf) => Promise<SyncNotice | null>)[] = [];
+  let length = 0;
+
+  async function storeBatch(): Promise<void> {
+    const steps = batch.splice(0);
+    length = 0;
+    if (steps.length === 0) return;
+    const notices = await device.change(async (shelf) => {
+      const found = [];
+      for (const step of steps) found.push(await step(shelf));
+      return found;
     });
-    return revision;
+    for (const notice of notices) if (notice) onNotice(notice);
   }
-  const notice = await device.change((shelf) =>
-    revision ? takeRevision(shelf, revision, download, newId) : takeDeletion(shelf, id, download),
-  );
-  if (notice) onNotice(notice);
-  return undefined;
+
+  async function fetchOne({ id, base }: (typeof wanted)[number]): Promise<void> {
+    const download = await remote.getProject(id, base);
+    const revision = download.json === null ? undefined : readRevision(id, download.json);
+    if (!revision) {
+      batch.push((shelf) => takeDeletion(shelf, id, download));
+    } else if ('kind' in revision) {
+      batch.push((shelf) => setAside(shelf, id, revision));
+      await storeBatch();
+      onUnreadable?.(id, revision);
+    } else {
+      batch.push((shelf) => takeRevision(shelf, revision, download, newId));
+    }
+    length += download.json?.length ?? 0;
+    if (length >= BATCH_LENGTH || batch.length >= MOST_IN_BATCH) await storeBatch();
+  }
+
+  await inLanes(wanted, fetchOne, (progress) =>
+    onProgress({ task: 'fetch-projects', ...progress }),
+  ).finally(storeBatch);
 }
