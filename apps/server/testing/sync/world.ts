@@ -184,7 +184,7 @@ export class World {
     const live = new Map<string, Project>();
     for (const { id, deleted } of (await this.storage.listing(USER)).projects) {
       if (deleted) continue;
-      const { remoteVersion, ...project } = JSON.parse(
+      const { remoteVersion, conflictsWith, ...project } = JSON.parse(
         (await this.storage.getProject(USER, id)).json!,
       );
       live.set(id, project);

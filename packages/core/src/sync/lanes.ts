@@ -6,7 +6,7 @@ const LANES = 4;
  */
 export async function inLanes<Item>(
   items: readonly Item[],
-  work: (item: Item) => Promise<void>,
+  work: (item: Item) => Promise<unknown>,
   onProgress: (progress: { done: number; total: number }) => void,
 ): Promise<void> {
   const queue = items.values();

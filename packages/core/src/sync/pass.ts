@@ -75,7 +75,7 @@ async function sendChanges(surroundings: SyncSurroundings, scope: Scope): Promis
 async function finishWrites(surroundings: SyncSurroundings): Promise<void> {
   await inLanes(
     (await surroundings.device.links()).filter(({ isSending }) => isSending),
-    async ({ id }) => void (await sendProject(surroundings, id)),
+    ({ id }) => sendProject(surroundings, id),
     (progress) => surroundings.onProgress({ task: 'send-projects', ...progress }),
   );
 }
