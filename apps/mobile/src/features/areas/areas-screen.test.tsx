@@ -18,18 +18,20 @@ describe('the area statement', () => {
     await press('Rooms of First Floor');
     const plan = await screen.findByLabelText('Shaded plan of First Floor');
     fireEvent(plan, 'layout', { nativeEvent: { layout: { width: 350 } } });
-    expect(screen.getByRole('row', { name: /^1 ?Bedroom.*20\.00$/ })).toBeTruthy();
+    expect(screen.getByRole('row', { name: 'Bedroom' })).toHaveTextContent(/20\.00$/);
 
     await relaunchApp(`/projects/${house.id}`);
     expect(await screen.findByText('59.1 m²')).toBeTruthy();
-    expect(screen.getByRole('button', { name: /^Basement.*Not counted.*24\.8 m²/ })).toBeTruthy();
+    expect(screen.getByRole('button', { name: 'Basement' })).toHaveTextContent(
+      /Not counted.*24\.8 m²/,
+    );
   });
 
   it('uses a typed total only on the basis that it was typed on', async () => {
     const floor = floorOf([rectangle('Den', 0, 0, 4, 3)], { totalAreaOverride: 14 });
     const project = projectOf([floor]);
     await openStatement(project);
-    await press(/^Gross internal area.*12\.0 m²$/, 'radio');
+    await press('Gross internal area', 'radio');
     await screen.findByText(/typed for Ground Floor is a total floor area/);
 
     await relaunchApp(`/projects/${project.id}/floors/${floor.id}`);
@@ -38,8 +40,9 @@ describe('the area statement', () => {
     await type('Total in m²', '13');
     await press('Save');
     await relaunchApp(`/projects/${project.id}/areas`);
-    await screen.findByRole('radio', { name: /^Gross internal area.*13\.0 m² ?Edited$/ });
-    expect(screen.getByRole('radio', { name: /^Total floor area.*12\.0 m²$/ })).toBeTruthy();
+    const basis = (name: string) => screen.findByRole('radio', { name });
+    expect(await basis('Gross internal area')).toHaveTextContent(/13\.0 m²Edited$/);
+    expect(await basis('Total floor area')).toHaveTextContent(/12\.0 m²$/);
   });
 
   it('leads to the paywall while the project is locked', async () => {

@@ -1,10 +1,14 @@
-import { MAX_SHEET_TITLE_LENGTH } from '@floorplan/core/model/presentation';
+import { AREA_BASES, BASIS_NAMES } from '@floorplan/core/model/area-basis';
+import { basisOf, MAX_SHEET_TITLE_LENGTH } from '@floorplan/core/model/presentation';
 import { publishedTitle } from '@floorplan/core/model/project';
 import { View } from 'react-native';
+import { Chips } from '../../ui/chips';
 import { SwitchRow } from '../../ui/switch-row';
 import { TextField } from '../../ui/text-field';
 import { NorthField } from './north-field';
 import type { PanelProps } from './panel.types';
+
+const BASIS_OPTIONS = AREA_BASES.map((value) => ({ value, label: BASIS_NAMES[value] }));
 
 export function ContentPanel({ project, change }: PanelProps) {
   const { presentation } = project;
@@ -40,6 +44,12 @@ export function ContentPanel({ project, change }: PanelProps) {
           onChange={(north) => change({ north })}
         />
       </View>
+      <Chips
+        label="Area basis"
+        options={BASIS_OPTIONS}
+        value={basisOf(presentation)}
+        onChange={(areaBasis) => change({ areaBasis })}
+      />
     </>
   );
 }

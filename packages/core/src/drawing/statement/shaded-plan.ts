@@ -58,15 +58,17 @@ function wordingFor(room: Room, number: number, ink: readonly Obstacle[], letter
 function drawShading(floor: Floor, millimetre: number): PathItem[] {
   const path = { kind: 'path', closed: true } as const;
   const stroke = { colour: QUIET_INK, width: 0.08 * millimetre };
+  const fills = shadedRegions(floor).map(([shade, contours]): PathItem => ({
+    ...path,
+    layer: MASONRY.includes(shade) ? 'walls' : 'rooms',
+    contours,
+    fill: SHADE_COLOURS[shade],
+  }));
   return [
-    ...shadedRegions(floor).map(([shade, contours]): PathItem => ({
-      ...path,
-      layer: MASONRY.includes(shade) ? 'walls' : 'rooms',
-      contours,
-      fill: SHADE_COLOURS[shade],
-    })),
+    ...fills.filter(({ layer }) => layer === 'rooms'),
     // Rooms that run into each other are parted by a line, since each has a figure of its own.
     { ...path, layer: 'rooms', contours: floor.rooms.map(outlineOf), stroke },
+    ...fills.filter(({ layer }) => layer === 'walls'),
   ];
 }
 

@@ -1,6 +1,6 @@
 import { regionArea, type Region } from '../../geometry/clipping';
 import { sumOf } from '../../geometry/scalar';
-import { BASIS_NAMES, basisInWords, type AreaBasis } from '../../model/area-basis';
+import { BASIS_NAMES, type AreaBasis } from '../../model/area-basis';
 import type { Floor } from '../../model/floor';
 import { basisOf, type Presentation } from '../../model/presentation';
 import { areaToOuterFaces, floorFigure } from '../area-bases';
@@ -36,7 +36,8 @@ export function bridgeOf(floors: readonly Floor[], presentation: Presentation): 
     const isAsPlanned = counted.length > 0 && !counted.some(({ isEdited }) => isEdited);
     return {
       kind: 'total',
-      label: isApart ? `Apart from the ${basisInWords(basis)}` : BASIS_NAMES[basis],
+      label: BASIS_NAMES[basis],
+      note: isApart ? 'Stated apart' : undefined,
       area: sumOf(counted, ({ calculated }) => calculated),
       isPublished: basis === basisOf(presentation) && isAsPlanned,
     };
