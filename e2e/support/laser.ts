@@ -48,6 +48,7 @@ function installBluetooth({ name, service: uuid, characteristics, awaits }: Lase
   addEventListener('laser-sends', (event) => {
     const remote = remotes[0]!;
     if (!notifying.has(remote) || (awaits && !isAsked)) return;
+    event.preventDefault();
     const value = new DataView(Uint8Array.from((event as CustomEvent).detail).buffer);
     Object.assign(remote, { value }).dispatchEvent(new Event('characteristicvaluechanged'));
   });
@@ -56,13 +57,13 @@ function installBluetooth({ name, service: uuid, characteristics, awaits }: Lase
 /** Puts a stand-in laser in reach of the pages that load from now on. */
 export async function laserNear(page: Page, model: LaserModel) {
   await page.addInitScript(installBluetooth, model);
-  const tell = (type: string, detail?: number[]) =>
-    page.evaluate((event) => dispatchEvent(new CustomEvent(event.type, event)), { type, detail });
+  const isHeard = (detail: number[]) =>
+    !dispatchEvent(new CustomEvent('laser-sends', { detail, cancelable: true }));
   return {
-    /** Each list of bytes is one notification. */
+    /** Each list of bytes is one notification, sent once the app is listening. */
     async send(...pieces: number[][]): Promise<void> {
-      for (const bytes of pieces) await tell('laser-sends', bytes);
+      for (const bytes of pieces) await page.waitForFunction(isHeard, bytes);
     },
-    nap: () => tell('laser-naps'),
+    nap: () => page.evaluate(() => dispatchEvent(new Event('laser-naps'))),
   };
 }

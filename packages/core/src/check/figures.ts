@@ -1,21 +1,23 @@
 import type { AreaBasis } from '../model/area-basis';
 import type { Floor } from '../model/floor';
+import { formatMiss, readingsInWords } from '../model/reading-words';
+import { roomName } from '../model/room';
 import { formatArea, type Units } from '../model/units';
 import { floorFigure, isOverrideStale } from '../survey/area-bases';
-import { contradictionInWords, contradictionsOf } from '../survey/contradictions';
+import { contradictionsOf } from '../survey/contradictions';
 import { findingOn, type Finding, type FloorCheck } from './finding';
 
 export const contradictoryReadings: FloorCheck = (floor, units) =>
-  contradictionsOf(floor).map((found) =>
-    findingOn(floor, 'readings-disagree', found.overruled.reading.id, {
-      title: contradictionInWords(found, units).replace(/\.$/, ''),
-      advice: 'Measure again along each red line, and keep the reading that is right.',
-      target: found.target,
-      marks: [found.overruled, ...found.against].map(({ start, end }) => ({
-        outline: [start, end],
-      })),
-    }),
-  );
+  contradictionsOf(floor).map(({ overruled, against, miss, target }) => {
+    const [readings, { room }] = [[overruled, ...against], overruled.from];
+    const subject = against.length > 0 ? 'Readings disagree' : 'The plan misses a reading';
+    return findingOn(floor, 'readings-disagree', overruled.reading.id, {
+      title: `${subject} by ${formatMiss(miss, units)}${room ? ` in ${roomName(room)}` : ''}`,
+      advice: `Measure again: ${readingsInWords(readings, units)}.`,
+      target,
+      marks: readings.map(({ start, end }) => ({ outline: [start, end] })),
+    });
+  });
 
 export function staleOverride(floor: Floor, basis: AreaBasis, units: Units): Finding[] {
   if (!isOverrideStale(floor, basis)) return [];

@@ -103,17 +103,16 @@ function isExplained(ring: Polygon, floor: Floor, { otherFloors }: Surroundings)
 }
 
 export function gaps(floor: Floor, surroundings: Surroundings, units: Units): Finding[] {
+  const earlier: string[] = [];
   return voidsOf(floor)
     .filter((ring) => !isStairWell(ring, surroundings) && !isExplained(ring, floor, surroundings))
     .map((ring) => {
       const round = roomsRound(ring, floor);
       const { w, h } = smallestBox(ring);
       const missed = Math.min(w, h) > DEEPEST_CUPBOARD ? 'room' : 'cupboard';
-      const subject = round
-        .map(({ id }) => id)
-        .sort()
-        .slice(0, 3)
-        .join('.');
+      const [beside = ''] = round.map(({ id }) => id).sort();
+      const subject = `${beside}.${earlier.filter((id) => id === beside).length}`;
+      earlier.push(beside);
       return findingOn(floor, 'gap', subject, {
         title: `A gap of ${formatSize(Math.max(w, h), Math.min(w, h), units)} beside ${inAList(round.slice(0, 2).map(roomName))}`,
         advice: `Look for a missed ${missed}, and measure inside it. If there is none, measure the rooms beside it.`,

@@ -61,10 +61,10 @@ const endsApart = (stack: Stack, units: Units): Finding[] =>
 function landingNowhere({ lower, upper, shift }: Stack): Finding[] {
   const ups = flightsOf(lower, 'up');
   const wells = shifted(ups.map(wellOf), shift);
-  const [first] = ups;
-  if (!first || regionArea(intersectionOf(offsetOf(wells, 0.3), shellOf(upper))) > 0) return [];
+  if (ups.length === 0 || regionArea(intersectionOf(offsetOf(wells, 0.3), shellOf(upper))) > 0)
+    return [];
   return [
-    findingOn(upper, 'stairs-misaligned', first.id, {
+    findingOn(upper, 'stairs-misaligned', upper.id, {
       title: `The stairs from ${lower.name} reach no room`,
       advice: `${ADVICE} Add the landing if it is missing.`,
       marks: wells.map((outline) => ({ outline })),
