@@ -28,7 +28,15 @@ export async function serve(options: ServeOptions): Promise<void> {
   }
   const webRoot = fileURLToPath(new URL('web', import.meta.url));
   const server = await withSettings((settings) =>
-    createServer({ webRoot, dataFolder, settings, demoScanner, testStore, logTo: process.stderr }),
+    createServer({
+      webRoot,
+      dataFolder,
+      settings,
+      demoScanner,
+      testStore,
+      documentWorker: new URL('document-worker.js', import.meta.url),
+      logTo: process.stderr,
+    }),
   );
   const address = await attempt(`${host}:${port}`, () => server.listen({ port, host })).catch(
     async (error: unknown) => {

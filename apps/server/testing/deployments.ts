@@ -78,7 +78,7 @@ export async function newDeployment(isStateless = false) {
   };
 }
 
-export type Deployment = Awaited<ReturnType<typeof newDeployment>>;
+type Deployment = Awaited<ReturnType<typeof newDeployment>>;
 
 export function onEachDeployment(define: (isStateless: boolean) => void): void {
   describe('on SQLite and disk', () => define(false));

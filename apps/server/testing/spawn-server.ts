@@ -1,7 +1,7 @@
 import { spawn } from 'node:child_process';
 import { once } from 'node:events';
 
-export const COMMAND = 'apps/cli/bin/floorplan.js';
+const COMMAND = 'apps/cli/bin/floorplan.js';
 
 /** Runs the built `floorplan serve` on a free port, with no settings but those given. */
 export async function spawnServer(

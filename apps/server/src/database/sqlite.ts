@@ -31,6 +31,9 @@ export function connectToSqlite(folder: string): Connection {
   const handle = new Sqlite(sqliteFileIn(folder));
   // Larger pages take a project in fewer writes.
   handle.pragma('page_size = 16384');
+  // In kilobytes. A larger cache would fill with projects, which the system caches already.
+  handle.pragma('cache_size = -4096');
+  // For the savepoints within a group of changes.
   handle.pragma('temp_store = MEMORY');
   handle.pragma('journal_mode = WAL');
   // A commit is on the disk before it is acknowledged.

@@ -3,6 +3,9 @@ import { Refusal } from '../refusal';
 import type { DocumentReader } from '../storage/read-document';
 import type { Verdict } from './document-worker';
 
+/** Room for the largest document. With Node's larger defaults, garbage would pile up for longer. */
+const HEAP = { maxYoungGenerationSizeMb: 12, maxOldGenerationSizeMb: 512 };
+
 interface Waiter {
   resolve(verdict: Verdict): void;
   reject(error: unknown): void;
@@ -18,7 +21,7 @@ export function readInThread(script: URL): DocumentReader {
   function start() {
     // Each thread has its own queue, so that a crashed one's last answer reaches nobody else.
     const waiters: Waiter[] = [];
-    const worker = new Worker(script, { resourceLimits: { maxYoungGenerationSizeMb: 12 } });
+    const worker = new Worker(script, { resourceLimits: HEAP });
     worker.on('message', (verdict: Verdict) => waiters.shift()?.resolve(verdict));
     worker.on('error', (error) => {
       thread = undefined;

@@ -55,10 +55,8 @@ function isSame(a: unknown, b: unknown): boolean {
     return a.length === b.length && a.every((item, at) => isSame(item, b[at]));
   }
   if (!z.util.isObject(a) || !z.util.isObject(b)) return false;
-  const keys = Object.keys(b);
-  return (
-    keys.length === Object.keys(a).length && keys.every((key) => key in a && isSame(a[key], b[key]))
-  );
+  for (const key in a) if (!Object.hasOwn(b, key) || !isSame(a[key], b[key])) return false;
+  return Object.keys(a).length === Object.keys(b).length;
 }
 
 function readCurrent(value: unknown, bytes: Uint8Array): CheckedDocument {
