@@ -2,7 +2,6 @@ import { sumOf } from '../geometry/scalar';
 import { basisInWords, type AreaBasis } from '../model/area-basis';
 import { basisOf } from '../model/presentation';
 import type { Project } from '../model/project';
-import { formatArea, mainUnits } from '../model/units';
 import { propertyFigure, WORTH_STATING } from './area-bases';
 import { areaText, type ShownUnits } from './room-figures';
 import { APART_REASONS, statedApart, type Apart, type ApartReason } from './stated-apart';
@@ -58,12 +57,4 @@ export function areaSentences({ floors, presentation }: Project, units: ShownUni
     `Approximate ${basisInWords(basis)} ${areaText(area, units)}${reach}${headroom}.`,
     ...notIncluded,
   ];
-}
-
-/** For a list, such as "146.7 m² gross internal". Blank while nothing counts. */
-export function areaInBrief({ floors, presentation }: Project): string {
-  const basis = basisOf(presentation);
-  const { area } = propertyFigure(floors, basis);
-  const name = { total: 'total', gia: 'gross internal', sales: 'sales', living: 'living' }[basis];
-  return area < WORTH_STATING ? '' : `${formatArea(area, mainUnits(presentation.units))} ${name}`;
 }

@@ -10,7 +10,7 @@ export const BASIS_RULES: Readonly<Record<AreaBasis, string>> = {
 
 export const METHOD: readonly string[] = [
   'On every basis stairs count with the room that holds them, voids are left out, and outbuildings and outdoor space are stated apart. Walls are counted straight through their doors and windows.',
-  'Rooms were measured from inside. Outside walls have the thickness entered for them, and one marked line serves for headroom of both 1.5 m and 5 ft.',
+  'Rooms are taken to the inner faces of their walls. Outside walls have the thickness entered for them, and one marked line serves for headroom of both 1.5 m and 5 ft.',
   'Each room’s area is shared among its walls by their lengths, and each share is put down to the best measurement that places that wall.',
   'Every figure is rounded once, from the unrounded plan. Where rounded lines miss their total, a line of rounding shows the difference.',
   'Gross internal area follows RICS practice and living area follows ANSI Z765, as those are publicly restated. No compliance with either is claimed.',

@@ -124,6 +124,18 @@ describe('the area statement', () => {
     ]);
   });
 
+  it('owns up to a side that a scan only guessed', () => {
+    const room = rectangle('Den', 0, 0, 4, 3);
+    const walls = room.walls.map((wall, at) => ({
+      ...wall,
+      source: 'scanned' as const,
+      guessed: at === 0,
+    }));
+    const { floors, presentation } = projectOf([floorOf([{ ...room, walls }])]);
+    const [den] = floorTables(floors[0]!, presentation)[0]!.rows;
+    expect(den?.note).toBe('4.00 × 3.00 m · scanned, a side guessed');
+  });
+
   it('adds up as printed, in both units, however untidy the home', () => {
     fc.assert(fc.property(anyHome, expectSoundWorking));
   });

@@ -146,6 +146,7 @@ export function numberedRooms(floor: Floor): Room[] {
 function roomNote(floor: Floor, room: Room, units: ShownUnits): string {
   const provenance = provenanceOf(floor, [room]);
   const sources = SOURCES.flatMap(([source, , word]) => (provenance[source] > 0 ? word : []));
+  if (room.walls.some(({ guessed }) => guessed)) sources.push('a side guessed');
   const size = [sizeText(room, mainUnits(units)), roomSize(room).qualifier].filter(Boolean);
   return `${size.join(' ')} · ${sources.join(', ')}`;
 }
