@@ -1,5 +1,5 @@
 import { defineConfig } from '@playwright/test';
-import { findChromium } from './scripts/browser';
+import { findTestBrowser } from './scripts/browser';
 
 const port = Number(process.env.E2E_PORT ?? 4319);
 
@@ -32,7 +32,7 @@ export default defineConfig({
     serviceWorkers: 'block',
     actionTimeout: 20_000,
     screenshot: 'only-on-failure',
-    launchOptions: { executablePath: findChromium() },
+    launchOptions: { executablePath: findTestBrowser() },
   },
   webServer: [serverOn(port, '--test-store'), serverOn(port + 100, '--demo-scanner')],
 });
