@@ -240,6 +240,7 @@ describe.skipIf(!CORPUS)('real homes', () => {
         );
       }),
     );
+    console.info(`${code}: ${outcomes.filter(Boolean).length} of ${outcomes.length} found`);
     expect(outcomes.length).toBeGreaterThan(10);
     expect(outcomes.filter(Boolean).length / outcomes.length).toBeGreaterThanOrEqual(leastShare);
   });

@@ -65,7 +65,7 @@ function Readout({ name, state }: Laser) {
           <Text tone="muted" style={styles.words}>
             {shot === undefined
               ? 'Press the laser’s button to try it.'
-              : 'On a plan, this fills the length that you are on.'}
+              : 'On a plan, this fills the active length.'}
           </Text>
         </View>
       )}
@@ -120,8 +120,8 @@ export function LaserScreen({ navigation }: ScreenProps<'Laser'>) {
       {laser && <Readout {...laser} />}
       {!laser && radio && (
         <Text tone="muted" style={styles.words}>
-          Switch the laser on, with its Bluetooth, and close its maker’s app. Pair it once, and each
-          press of its button fills the length that you are on.
+          Switch the laser on, with its Bluetooth, and close its maker’s app. Once paired, each
+          press of its button fills in a length.
         </Text>
       )}
       {!radio && <Notice tone="caution" message={NO_WEB_BLUETOOTH} />}
@@ -131,7 +131,7 @@ export function LaserScreen({ navigation }: ScreenProps<'Laser'>) {
       {!laser && (
         <Section title="Lasers">
           <Make name="Leica DISTO" models="D1, D2, D110, D810 and the X series, set to metres" />
-          <Make name="Bosch" models="GLM 50 C, 50-27 C and 120 C, and UniversalDistance 50 C" />
+          <Make name="Bosch" models="GLM 50 C, 50-27 C, 120 C; UniversalDistance 50 C" />
           <Make
             name="Any laser that pairs as a keyboard"
             models="Pair it in this device’s own settings. It types into any length."
