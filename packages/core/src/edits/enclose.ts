@@ -8,6 +8,7 @@ import {
   polygonContains,
   type Polygon,
 } from '../geometry/polygon';
+import { leastBy } from '../geometry/scalar';
 import { distanceToSegment, type Segment } from '../geometry/segment';
 import { coincide, SLIGHT_STEP, tidyRing } from '../geometry/tidy-ring';
 import { cachedByIdentity } from '../identity-cache';
@@ -34,7 +35,9 @@ export const enclosedSpaces = cachedByIdentity((floor: Floor): readonly Polygon[
   const open = differenceOf([cornersOf(growBounds(extent, 2))], built);
   // Where two cuts meet askew, the point of the corner between them drifts by a few millimetres.
   const asDrawn = (corner: Point) =>
-    ends.find((end) => distance(end, corner) < SLIGHT_STEP / 2) ?? corner;
+    leastBy(ends, (end) =>
+      distance(end, corner) < SLIGHT_STEP ? distance(end, corner) : Infinity,
+    ) ?? corner;
   return piecesOf(open, floor.freeWalls)
     .filter((piece) => piece.length === 1)
     .flat()

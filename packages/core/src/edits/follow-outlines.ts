@@ -5,6 +5,7 @@ import type { Point } from '../geometry/point';
 import { around, distanceToOutline, type Polygon } from '../geometry/polygon';
 import { leastBy, sumOf } from '../geometry/scalar';
 import { distanceToSegment } from '../geometry/segment';
+import { coincide } from '../geometry/tidy-ring';
 import { HAIR } from '../model/faults';
 import type { Floor } from '../model/floor';
 import { MIN_WALL_LENGTH } from '../model/limits';
@@ -111,13 +112,16 @@ function withRunsFollowing(floor: Floor, reshaped: Reshaped): Floor {
     return away <= reach ? away : Infinity;
   };
   const moved = new Map<Point, Point>();
-  for (const wall of floor.freeWalls) {
+  const waiting = new Set(floor.freeWalls);
+  for (const wall of waiting) {
     const run = [wall.start, wall.end].flatMap((end) => runFrom(floor, wall, end));
+    const walls = [...waiting].filter(({ start }) => run.some((end) => coincide(end, start)));
+    for (const each of walls) waiting.delete(each);
     const was = leastBy(floor.rooms, (room) => Math.min(...run.map((p) => distanceFrom(room, p))));
     const now = was && reshaped.get(was);
     if (!now) continue;
     const follow = stretchedWith(was, now, run);
-    for (const end of [wall.start, wall.end]) moved.set(end, follow(end));
+    for (const { start, end } of walls) moved.set(start, follow(start)).set(end, follow(end));
   }
   return withFreeEndsMoved(floor, [...moved.keys()], (end) => moved.get(end) ?? end);
 }

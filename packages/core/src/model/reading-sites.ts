@@ -17,10 +17,11 @@ export function stretchFacing(from: WallView, to: WallView): Stretch {
 const spanAt = (from: WallView, metres: number, to: WallView) =>
   spanFrom(from, clamp(metres / from.length, 0, 1), to);
 
-/** The span between two faces, a `share` of the way along the stretch where they are opposite. */
+/** The span between two faces, a `share` of the way across or down where they are opposite. */
 export function spanAcross(from: WallView, to: WallView, share: number): SiteView | undefined {
   const facing = stretchFacing(from, to);
-  return spanAt(from, facing.from + share * (facing.to - facing.from), to);
+  const onPage = from.direction.x + from.direction.y > 0 ? share : 1 - share;
+  return spanAt(from, facing.from + onPage * (facing.to - facing.from), to);
 }
 
 /** The span between two faces that passes nearest to a point. */

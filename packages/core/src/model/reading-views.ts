@@ -99,9 +99,24 @@ function readingsOn(floor: Floor, walls: readonly WallView[]): ReadingView[] {
   );
 }
 
+const knownRooms = cachedByIdentity(
+  (_: readonly Reading[]) => new WeakMap<Room, readonly ReadingView[]>(),
+);
+
 /** The readings that set off from a room. Some may end in another. */
-export const readingsIn = (floor: Floor, room: Room): ReadingView[] =>
-  readingsOn(floor, wallsOfRoom(room));
+export function readingsIn(floor: Floor, room: Room): readonly ReadingView[] {
+  if (!floor.readings) return [];
+  const known = knownRooms(floor.readings);
+  const views = known.get(room) ?? readingsOn(floor, wallsOfRoom(room));
+  // One that ends in another room can change while this room does not.
+  if (!known.has(room) && !leadsOutOf(floor.readings, room)) known.set(room, views);
+  return views;
+}
+
+const leadsOutOf = (readings: readonly Reading[], { walls }: Room): boolean =>
+  walls
+    .flatMap(({ id }) => byFirstWall(readings).get(id) ?? [])
+    .some(({ toId }) => !walls.some(({ id }) => id === toId));
 
 export const crossesRooms = ({ from, to }: SiteView): boolean => from.room !== to.room;
 

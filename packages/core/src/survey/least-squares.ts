@@ -22,6 +22,8 @@ export interface Adjustment<Condition> {
 interface Expression {
   readonly free: Map<number, number>;
   constant: number;
+  /** How many unknowns were bound when it was last brought up to date. */
+  asOf?: number;
 }
 
 const NOTHING = 1e-10;
@@ -32,6 +34,12 @@ const MET = 1e-6;
 /** An unknown below zero marks a condition, and goes wherever that condition is substituted. */
 const isTracer = (unknown: number): boolean => unknown < 0;
 
+function addTerm({ free }: Expression, unknown: number, coefficient: number): void {
+  const total = (free.get(unknown) ?? 0) + coefficient;
+  if (total > NOTHING || total < -NOTHING) free.set(unknown, total);
+  else free.delete(unknown);
+}
+
 /** Meets conditions exactly, by using each to express one unknown in terms of the others. */
 class Elimination {
   private readonly bound = new Map<number, Expression>();
@@ -41,21 +49,17 @@ class Elimination {
     this.leastLeverage = leastLeverage;
   }
 
-  expand(terms: Iterable<Term>, constant = 0): Expression {
+  expand(terms: readonly Term[], constant = 0): Expression {
     const sum: Expression = { free: new Map(), constant };
-    const addTerm = (unknown: number, coefficient: number) => {
-      const total = (sum.free.get(unknown) ?? 0) + coefficient;
-      if (Math.abs(total) > NOTHING) sum.free.set(unknown, total);
-      else sum.free.delete(unknown);
-    };
-    for (const [unknown, coefficient] of terms) {
-      const known = this.current(unknown);
-      if (known) {
-        sum.constant += coefficient * known.constant;
-        known.free.forEach((share, other) => addTerm(other, coefficient * share));
-      } else addTerm(unknown, coefficient);
-    }
+    terms.forEach((term) => this.substitute(sum, term[0], term[1]));
     return sum;
+  }
+
+  private substitute(sum: Expression, unknown: number, coefficient: number): void {
+    const known = this.current(unknown);
+    if (!known) return addTerm(sum, unknown, coefficient);
+    sum.constant += coefficient * known.constant;
+    known.free.forEach((share, other) => addTerm(sum, other, coefficient * share));
   }
 
   /** Gives what is left of a condition that earlier ones settle. Its constant is the miss. */
@@ -77,15 +81,16 @@ class Elimination {
     return undefined;
   }
 
-  private current(unknown: number): Expression | undefined {
+  /** An unknown in terms of those that are free now. Undefined when it is free itself. */
+  current(unknown: number): Expression | undefined {
     const known = this.bound.get(unknown);
-    if (!known) return undefined;
-    for (const other of known.free.keys()) {
-      if (!this.bound.has(other)) continue;
-      const fresh = this.expand(known.free, known.constant);
-      this.bound.set(unknown, fresh);
-      return fresh;
-    }
+    if (!known || known.asOf === this.bound.size) return known;
+    known.asOf = this.bound.size;
+    known.free.forEach((share, other) => {
+      if (!this.bound.has(other)) return;
+      known.free.delete(other);
+      this.substitute(known, other, share);
+    });
     return known;
   }
 }
@@ -160,8 +165,9 @@ export function adjust<Condition extends Equation>(
     weight: 1 / error ** 2,
   }));
   const free = solve(normalEquations(count, rows));
-  const values = free.map((_, unknown) => {
-    const expression = elimination.expand([[unknown, 1]]);
+  const values = free.map((own, unknown) => {
+    const expression = elimination.current(unknown);
+    if (!expression) return own;
     let value = expression.constant;
     expression.free.forEach((share, other) => (value += share * (free[other] ?? 0)));
     return value;

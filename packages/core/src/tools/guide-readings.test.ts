@@ -87,11 +87,11 @@ describe('guided measuring', () => {
   it('aims clear of a window, or through wherever the room is tapped', () => {
     const room = withOpening(rectangle('Den', 0, 0, 3, 4), 1, {
       type: 'window',
-      offset: 2,
+      offset: 0.2,
       width: 1.8,
     });
     const guided = new Guided(floorOf([room])).send({ type: 'drag-cancel' });
-    expect(guided.draft?.guides).toMatchObject([{ start: { x: 0, y: 1 }, end: { x: 3, y: 1 } }]);
+    expect(guided.draft?.guides).toMatchObject([{ start: { x: 0, y: 3 }, end: { x: 3, y: 3 } }]);
     expect(directionsFor(guided.prompt!.view)).toBe(
       'Stand at the dot on the left wall, and aim at the right wall.',
     );

@@ -14,7 +14,13 @@ import type { Segment } from '../../geometry/segment';
 import { cachedByIdentity } from '../../identity-cache';
 import type { Floor } from '../../model/floor';
 import type { Reading } from '../../model/reading';
-import { isMet, isSpan, readingsOf, type ReadingView } from '../../model/reading-views';
+import {
+  crossesRooms,
+  isMet,
+  isSpan,
+  readingsOf,
+  type ReadingView,
+} from '../../model/reading-views';
 import { lengthAsTyped } from '../../model/typed-length';
 import type { DisplayList } from '../display-list';
 import { blockOf, boundsAbout, setBlock } from '../text-block';
@@ -33,7 +39,9 @@ const SHACKLE = [
   point(2.3, -1),
 ];
 /** How long a reading has to be on the screen, in points, to show its padlock and its figure. */
-const LEAST_FOR = { lock: 64, figure: 150 };
+const LEAST_FOR = { lock: 28, figure: 120 };
+/** In points to the metre. Further out than this, padlocks would bury the rooms' names. */
+const LEAST_ZOOM = 20;
 
 type Tone = 'muted' | 'good' | 'caution';
 
@@ -52,7 +60,7 @@ function tagOf(
   const block = blockOf([{ text, size: 11, weight: 'bold', colour }]);
   const width = TAG.lock + (text ? TAG.gap + block.width : 0);
   const turned = (p: Point) => rotate(p, angle);
-  const onLock = (p: Point) => add(p, turned(point((TAG.lock - width) / 2, 0)));
+  const onLock = (p: Point) => turned(add(p, point((TAG.lock - width) / 2, 0)));
   const box = cornersOf(boundsAbout(ORIGIN, width + 2 * TAG.margin, TAG.height)).map(turned);
   const [inPoints, stroke] = [
     { ...pen, zoom: 1 },
@@ -83,8 +91,8 @@ function drawTag(view: ReadingView, pen: Pen) {
   known.set(key, tag);
   const standOff = isSpan(view) ? 0 : (TAG.height / 2 + TAG.gap) / pen.zoom;
   const clear = from.room ? 0 : from.wall.thickness / 2;
-  // A span's tag is past its middle, where neither the room's name nor the other span is.
-  const at = lerp(start, end, isSpan(view) ? 0.72 : 0.5);
+  // A span's tag is off its middle, where neither the room's name nor the other span is.
+  const at = lerp(start, end, crossesRooms(view) ? 0.12 : isSpan(view) ? 0.72 : 0.5);
   return pinnedAt(advance(at, from.inward, standOff + clear), pen, tag);
 }
 
@@ -92,10 +100,10 @@ const extentOf = cachedByIdentity(({ start, end }: ReadingView) => boundsOf([sta
 
 /** Each reading that is large enough to see: a padlock, on a fine line where it crosses a room. */
 export function drawReadings(floor: Floor, visible: Bounds, pen: Pen): DisplayList {
+  const isLargeEnough = ({ onPlan }: ReadingView) =>
+    pen.zoom >= LEAST_ZOOM && onPlan * pen.zoom >= LEAST_FOR.lock;
   const shown = readingsOf(floor).filter(
-    (view) =>
-      (view.onPlan * pen.zoom >= LEAST_FOR.lock || !isMet(view)) &&
-      boundsMeet(extentOf(view), visible),
+    (view) => (isLargeEnough(view) || !isMet(view)) && boundsMeet(extentOf(view), visible),
   );
   const spans = (['muted', 'good', 'caution'] as const).flatMap((tone) => {
     const ends = shown

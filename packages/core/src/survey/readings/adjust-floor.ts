@@ -14,6 +14,7 @@ import { crossesRooms, isOneWall, type ReadingView } from '../../model/reading-v
 import { formatMiss } from '../../model/reading-words';
 import { roomName, type Room } from '../../model/room';
 import type { Units } from '../../model/units';
+import type { LengthSource } from '../../model/wall';
 import { wallsOfRoom, type RoomWallView } from '../../model/wall-views';
 import { adjustOutlines, stays } from '../corner-network';
 import type { Equation } from '../least-squares';
@@ -27,7 +28,7 @@ export interface Demands {
   readonly like?: Floor;
   /** A corner that stays where it is. */
   readonly pinnedId?: Id;
-  /** Other drawn rooms keep their sizes even where that puts a step in an outside wall. */
+  /** For a resize: other rooms that were typed or drawn keep their sizes, though not locked. */
   readonly keepsSizes?: boolean;
   /** A face that may turn out of square. */
   readonly turningId?: Id;
@@ -50,13 +51,13 @@ const WIDEST_NOTCH = 8;
 function facesInLine(room: Room) {
   const ring = wallsOfRoom(room);
   if (ring.length <= 4) return [];
-  return ring.flatMap((face) =>
-    Array.from({ length: Math.min(WIDEST_NOTCH, ring.length - 1) }, (_, step) =>
-      around(ring, face.index + step + 1),
-    )
-      .filter((other) => isOneWall(face, other))
-      .map((other) => ({ face, other })),
-  );
+  const twice = [...ring, ...ring];
+  const reach = Math.min(WIDEST_NOTCH, ring.length - 1);
+  return ring.flatMap((face) => {
+    const onwards = twice.slice(face.index + 1, face.index + 1 + reach);
+    const other = onwards.find((each) => isOneWall(face, each));
+    return other ? { face, other } : [];
+  });
 }
 
 /** A scanned step is as doubtful as any other length, but the shortest could be turned inside out. */
@@ -92,11 +93,13 @@ export function adjustFloor(floor: Floor, demands: Demands): EditResult {
   const { backToBack, inLine } = tiesOf(like.rooms);
   const keepsGap = (tie: Pick<Tie, 'face' | 'other'>) =>
     says.standApart(tie.face, tie.other, gapOf(tie));
-  const measuredRoom = readings[0]?.from.room;
-  const lengthsElsewhere = (...sources: RoomWallView['wall']['source'][]) =>
-    faces
-      .filter(({ room, wall }) => room !== measuredRoom && sources.includes(wall.source))
-      .map(says.keepsLength);
+  const measuredRooms = [readings[0]?.from.room, readings[0]?.to.room];
+  const elsewhere = faces.filter(({ room }) => !measuredRooms.includes(room));
+  const sizes = (...sources: LengthSource[]) =>
+    elsewhere.filter(({ wall }) => sources.includes(wall.source)).map(says.keepsLength);
+  const [typedSizes, drawnSizes] = [sizes('typed', 'laser'), sizes('drawn')];
+  const thicknesses = backToBack.map((wall) => ({ ...keepsGap(wall), wall }));
+  const outsideLines = inLine.filter(({ behind }) => Math.abs(behind) < SLIGHT_STEP).map(keepsGap);
 
   const shapes = [
     ...faces.filter(({ id }) => id !== turningId).map(says.keepsDirection),
@@ -106,11 +109,10 @@ export function adjustFloor(floor: Floor, demands: Demands): EditResult {
     ...readings.map((view) => says.measures(view, view.reading.length)),
     ...faces.filter(keepsItsSize).map(says.keepsLength),
     ...floor.rooms.flatMap(facesInLine).map(keepsGap),
-    ...lengthsElsewhere('typed', 'laser'),
-    ...backToBack.map((wall) => ({ ...keepsGap(wall), wall })),
-    ...(keepsSizes ? lengthsElsewhere('drawn') : []),
-    ...inLine.filter(({ behind }) => Math.abs(behind) < SLIGHT_STEP).map(keepsGap),
-    ...(keepsSizes ? [] : lengthsElsewhere('drawn')),
+    ...(keepsSizes
+      ? [typedSizes, thicknesses, drawnSizes, outsideLines]
+      : [thicknesses, outsideLines, typedSizes, drawnSizes]
+    ).flat(),
   ];
   if (wishes.every(({ value }) => Math.abs(value) < EPSILON)) return checkEdit(floor, floor);
 

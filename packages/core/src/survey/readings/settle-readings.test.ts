@@ -152,7 +152,7 @@ const edits = fc.array(
 
 /** Edits that move no face from its place in its room. */
 const HARMLESS =
-  /^(addCorner|setRoom|setDefault|duplicateRoom|place|flip|restyle|mark|override|add (opening|low))/;
+  /^(addCorner|setRoom|setDefault|place|flip|restyle|mark|override|add (opening|low))/;
 
 const errorOf = ({ start, end, reading }: ReadingView) =>
   Math.abs(distance(start, end) - reading.length);

@@ -8,6 +8,7 @@ import { landsOnFace, siteAlong, spanNear, stretchFacing } from '../../model/rea
 import { facesHeldBy, isMet, isSpan, missOf, readingsOf } from '../../model/reading-views';
 import type { ReadingView, SiteView } from '../../model/reading-views';
 import { formatReading, readingsInWords } from '../../model/reading-words';
+import type { Target } from '../../model/target';
 import type { Units } from '../../model/units';
 import { outFromWall } from '../../model/wall-stretches';
 import { wallsOf, type WallView } from '../../model/wall-views';
@@ -94,8 +95,8 @@ export interface Review {
   readonly question?: string;
   /** What the user is told. */
   readonly remark?: string;
-  /** Whether the edit sets readings against each other. */
-  readonly contradicts: boolean;
+  /** When the edit sets readings against each other: where that can be settled. */
+  readonly contradicts?: Target;
 }
 
 function questionOf(changed: readonly ReadingView[], units: Units): string | undefined {
@@ -126,6 +127,6 @@ export function reviewEdit(before: Floor, edited: Edited, units: Units): Review 
     floor,
     question: questionOf(changed, units),
     remark: remark || undefined,
-    contradicts: fresh.length > 0,
+    contradicts: fresh[0]?.target,
   };
 }

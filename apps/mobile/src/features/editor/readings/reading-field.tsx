@@ -1,11 +1,11 @@
-import type { EditResult } from '@floorplan/core/edits/result';
+import { remarking, type EditResult } from '@floorplan/core/edits/result';
 import type { Measured, ReadingSource } from '@floorplan/core/model/reading';
 import { lockOf, type SiteView } from '@floorplan/core/model/reading-views';
-import { doubtAbout } from '@floorplan/core/survey/readings/round';
+import { doubtAbout, receiptFor } from '@floorplan/core/survey/readings/round';
 import { isBelievable, takeReading } from '@floorplan/core/survey/readings/take-reading';
 import { useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { feelRefusal, feelSnap } from '../../../platform/haptics';
+import { feelRefusal } from '../../../platform/haptics';
 import { Notice } from '../../../ui/notice';
 import { SPACE } from '../../../ui/theme';
 import { PanelAction } from '../inspector/panel-row';
@@ -32,9 +32,8 @@ export function ReadingField({ view, onTaken, actions, children }: Props) {
   const taking = (measured: Measured): EditResult => takeReading(floor, view.site, measured, newId);
   const take = (measured: Measured) => {
     hold(undefined);
-    if (!commit(taking(measured))) return;
-    feelSnap();
-    onTaken?.();
+    const receipt = () => receiptFor(view, measured.length, units);
+    if (commit(remarking(taking(measured), receipt))) onTaken?.();
   };
   const show = (length: number | undefined, source: ReadingSource) => {
     const isWorthShowing = source === 'typed' && length !== undefined && isBelievable(view, length);
@@ -53,8 +52,8 @@ export function ReadingField({ view, onTaken, actions, children }: Props) {
         staysActive
         awaitsLaser
         label="Reading"
-        value={view.onPlan}
-        lock={lockOf(floor, view)?.reading.source}
+        value={doubt ? doubted.length : view.onPlan}
+        lock={doubt ? undefined : lockOf(floor, view)?.reading.source}
         onLength={show}
         onSubmit={submit}
       >

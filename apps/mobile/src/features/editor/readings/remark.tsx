@@ -2,9 +2,9 @@ import { reviewEdit } from '@floorplan/core/survey/readings/settle-readings';
 import { atom } from 'jotai';
 import { StyleSheet, View } from 'react-native';
 import { Notice } from '../../../ui/notice';
-import { SPACE } from '../../../ui/theme';
+import { RADIUS, SPACE, themedStyles } from '../../../ui/theme';
 import { AfterPause } from '../lengths/after-pause';
-import { floorAtom, panelPreviewAtom, remarkAtom, unitsAtom } from '../state/atoms';
+import { floorAtom, panelPreviewAtom, remarkAtom, selectionAtom, unitsAtom } from '../state/atoms';
 import { useEditorValue } from '../state/store';
 
 const forecastAtom = atom((get) => {
@@ -12,38 +12,52 @@ const forecastAtom = atom((get) => {
   return preview?.ok ? reviewEdit(get(floorAtom), preview, get(unitsAtom)) : undefined;
 });
 
-const Slip = ({
-  message,
-  isCaution,
-}: {
-  readonly message: string;
-  readonly isCaution: boolean;
-}) => (
-  <View role="note" aria-live="polite" style={styles.slip}>
-    <Notice tone={isCaution ? 'caution' : 'info'} message={message} />
-  </View>
-);
+/** The inspector of a selection names its contradiction, with the ways out. */
+const lastAtom = atom((get) => {
+  const last = get(remarkAtom);
+  return last?.contradicts && get(selectionAtom) ? undefined : last;
+});
+
+function Slip({ message, isCaution }: { readonly message: string; readonly isCaution: boolean }) {
+  const styles = useStyles();
+  return (
+    <View role="note" aria-live="polite" style={styles.place}>
+      <View style={styles.slip}>
+        <Notice bare tone={isCaution ? 'caution' : 'info'} message={message} />
+      </View>
+    </View>
+  );
+}
 
 /** What the length being typed would do to the floor's readings, or what the last edit did. */
 export function Remark() {
-  const [forecast, last] = [useEditorValue(forecastAtom), useEditorValue(remarkAtom)];
+  const [forecast, last] = [useEditorValue(forecastAtom), useEditorValue(lastAtom)];
   if (!forecast)
-    return last?.remark ? <Slip message={last.remark} isCaution={last.contradicts} /> : null;
+    return last?.remark ? (
+      <Slip message={last.remark} isCaution={Boolean(last.contradicts)} />
+    ) : null;
   const message = forecast.question ?? forecast.remark;
   if (!message) return null;
   return (
     <AfterPause key={message}>
-      <Slip message={message} isCaution={forecast.contradicts || forecast.question !== undefined} />
+      <Slip message={message} isCaution={Boolean(forecast.contradicts ?? forecast.question)} />
     </AfterPause>
   );
 }
 
-const styles = StyleSheet.create({
-  slip: {
+const useStyles = themedStyles((colours) => ({
+  place: {
     width: '100%',
     maxWidth: 520,
     alignSelf: 'center',
     padding: SPACE.sm,
     pointerEvents: 'none',
   },
-});
+  slip: {
+    padding: SPACE.md,
+    borderWidth: StyleSheet.hairlineWidth,
+    borderColor: colours.rule,
+    borderRadius: RADIUS.control,
+    backgroundColor: colours.raised,
+  },
+}));

@@ -94,6 +94,7 @@ export const commitAtom = atom(null, (get, set, result: EditResult): boolean => 
     set(moveHistoryAtom, record(get(historyAtom), floor));
     if (remark) set(remarkAtom, { remark, contradicts });
     if (result.made) set(selectAtom, result.made);
+    if (contradicts && !get(selectionAtom)) set(selectAtom, contradicts);
   };
   if (question) set(heldEditAtom, { question, run });
   else run();
