@@ -6,7 +6,7 @@ import { CORPUS, corpusProjects } from '../../../testing/corpus';
 import { faultsOf } from '../../../testing/floor-faults';
 import { movingEdit } from '../../../testing/moving-edits';
 import { onOneOf, partEdit, step } from '../../../testing/part-edits';
-import { floorOf, gridFloor, newId, projectOf, rectangle } from '../../../testing/plans';
+import { applied, floorOf, gridFloor, newId, projectOf, rectangle } from '../../../testing/plans';
 import {
   committed,
   laser,
@@ -41,6 +41,7 @@ import { wallsOf, wallsOfRoom } from '../../model/wall-views';
 import { placeScan } from '../../scan/place-scan';
 import { withReading } from './lock';
 import { promptOf, startRound } from './round';
+import { reviewEdit } from './settle-readings';
 
 const lounge = withWallsMeasured(floorOf([rectangle('Lounge', 0, 0, 6, 4)]), {
   'Lounge-0': laser(6),
@@ -56,6 +57,21 @@ it('asks before a drag changes a reading, and unlocks only that one', () => {
   const { floor, question } = committed(lounge, moveWall(lounge, 'Lounge-1', 0.5, newId));
   expect(question).toBe('This changes Lounge top wall 6.00 m, which was measured, to 5.50 m.');
   expect(lengthsOn(floor)).toEqual(['typed 4.000']);
+});
+
+it('lets a nudge unlock a typed length, saying so, but asks about a laser’s', () => {
+  const nudged = (wallId: string) =>
+    reviewEdit(
+      lounge,
+      { ok: true, floor: applied(moveWall(lounge, wallId, 0.01, newId)) },
+      'metric',
+      ['laser'],
+    );
+  expect(nudged('Lounge-0')).toMatchObject({
+    question: undefined,
+    remark: 'Unlocked and changed Lounge right wall 4.00 m.',
+  });
+  expect(nudged('Lounge-1').question).toContain('top wall 6.00 m');
 });
 
 it('says which readings went with a deleted room', () => {

@@ -3,7 +3,7 @@ import { distance, dot } from '../../geometry/point';
 import { leastBy } from '../../geometry/scalar';
 import { HAIR } from '../../model/faults';
 import type { Floor } from '../../model/floor';
-import type { Reading } from '../../model/reading';
+import type { Reading, ReadingSource } from '../../model/reading';
 import { landsOnFace, siteAlong, spanNear, stretchFacing } from '../../model/reading-sites';
 import { facesHeldBy, isMet, isSpan, missOf, readingsOf } from '../../model/reading-views';
 import type { ReadingView, SiteView } from '../../model/reading-views';
@@ -110,22 +110,32 @@ function questionOf(changed: readonly ReadingView[], units: Units): string | und
 
 const MOST_TOLD = 2;
 
-/** Settles an edit's readings, and puts what it does to them into words. */
-export function reviewEdit(before: Floor, edited: Edited, units: Units): Review {
+/**
+ * Settles an edit's readings, and puts what it does to them into words. A change to a reading from
+ * a source that is not `guarded` is only remarked on.
+ */
+export function reviewEdit(
+  before: Floor,
+  edited: Edited,
+  units: Units,
+  guarded: readonly ReadingSource[] = ['typed', 'laser'],
+): Review {
   const { floor, changed, gone } = settleReadings(before, edited.floor);
   const known = new Set(contradictionsOf(before).map(({ overruled }) => overruled.reading.id));
   const fresh = contradictionsOf(floor).filter(({ overruled }) => !known.has(overruled.reading.id));
+  const asks = changed.some(({ reading }) => guarded.includes(reading.source));
   const remark = [
     ...fresh.slice(0, MOST_TOLD).map((found) => contradictionInWords(found, units)),
     fresh.length > MOST_TOLD && `And ${fresh.length - MOST_TOLD} more.`,
     edited.remark?.(units),
+    changed.length > 0 && !asks && `Unlocked and changed ${readingsInWords(changed, units)}.`,
     gone.length > 0 && `No longer on the plan: ${readingsInWords(gone, units)}.`,
   ]
     .filter(Boolean)
     .join(' ');
   return {
     floor,
-    question: questionOf(changed, units),
+    question: asks ? questionOf(changed, units) : undefined,
     remark: remark || undefined,
     contradicts: fresh[0]?.target,
   };

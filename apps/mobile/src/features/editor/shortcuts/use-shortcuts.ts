@@ -10,6 +10,7 @@ import { newId } from '../../../platform/new-id';
 import { activeInputAtom, closeKeypadAtom, lengthFieldsAtom } from '../lengths/active-field';
 import {
   commitAtom,
+  commitNudgeAtom,
   finishToolAtom,
   openToolAtom,
   redoAtom,
@@ -53,7 +54,7 @@ function actionFor(store: EditorStore, press: KeyPress): (() => unknown) | undef
     if (steer) return () => steer(key);
     if (!selection) return () => shiftView(store, arrow, 1);
     const by = scale(arrow, shift ? NUDGE.coarse : NUDGE.fine);
-    return () => store.set(commitAtom, nudge(floor, selection, by, newId));
+    return () => store.set(commitNudgeAtom, nudge(floor, selection, by, newId));
   }
   switch (key) {
     case 'Delete':

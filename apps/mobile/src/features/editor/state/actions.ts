@@ -3,6 +3,7 @@ import { record, redo, startHistory, undo, type History } from '@floorplan/core/
 import type { EditResult } from '@floorplan/core/edits/result';
 import type { Floor } from '@floorplan/core/model/floor';
 import type { Id } from '@floorplan/core/model/ids';
+import type { ReadingSource } from '@floorplan/core/model/reading';
 import type { Target } from '@floorplan/core/model/target';
 import { reviewEdit } from '@floorplan/core/survey/readings/settle-readings';
 import { selectTool } from '@floorplan/core/tools/select';
@@ -80,25 +81,40 @@ const moveHistoryAtom = atom(null, (get, set, history: History) => {
  * One undo step, saved at once. A refusal is shown instead, and an edit that would change a reading
  * waits for an answer. Both give false.
  */
-export const commitAtom = atom(null, (get, set, result: EditResult): boolean => {
-  if (!result.ok) {
-    set(refusalAtom, result.refusal.message);
-    feelRefusal();
-    return false;
-  }
-  const before = get(floorAtom);
-  const { floor, question, remark, contradicts } = reviewEdit(before, result, get(unitsAtom));
-  const run = () => {
-    // The floor can be replaced from elsewhere while the question is open.
-    if (get(floorAtom) !== before) return;
-    set(moveHistoryAtom, record(get(historyAtom), floor));
-    if (remark) set(remarkAtom, { remark, contradicts });
-    if (result.made) set(selectAtom, result.made);
-    if (contradicts && !get(selectionAtom)) set(selectAtom, contradicts);
-  };
-  if (question) set(heldEditAtom, { question, run });
-  else run();
-  return !question;
+export const commitAtom = atom(
+  null,
+  (get, set, result: EditResult, guarded?: readonly ReadingSource[]): boolean => {
+    if (!result.ok) {
+      set(refusalAtom, result.refusal.message);
+      feelRefusal();
+      return false;
+    }
+    const before = get(floorAtom);
+    const { floor, question, remark, contradicts } = reviewEdit(
+      before,
+      result,
+      get(unitsAtom),
+      guarded,
+    );
+    const run = () => {
+      // The floor can be replaced from elsewhere while the question is open.
+      if (get(floorAtom) !== before) return;
+      set(moveHistoryAtom, record(get(historyAtom), floor));
+      if (remark) set(remarkAtom, { remark, contradicts });
+      if (result.made) set(selectAtom, result.made);
+      if (contradicts && !get(selectionAtom)) set(selectAtom, contradicts);
+    };
+    if (question) set(heldEditAtom, { question, run });
+    else run();
+    return !question;
+  },
+);
+
+/** Keys repeat, so only a laser's reading stops them with a question, and a remark outlasts them. */
+export const commitNudgeAtom = atom(null, (get, set, result: EditResult) => {
+  const last = get(remarkAtom);
+  set(commitAtom, result, ['laser']);
+  set(remarkAtom, get(remarkAtom) ?? last);
 });
 
 const travelAtom = (travel: (history: History) => History) =>
