@@ -1,33 +1,25 @@
 import { migrate } from 'drizzle-orm/expo-sqlite/migrator';
 import { drizzle, type SqliteRemoteDatabase } from 'drizzle-orm/sqlite-proxy';
-import { openDatabaseAsync, type SQLiteBindValue, type SQLiteDatabase } from 'expo-sqlite';
+import { openDatabaseAsync, type SQLiteBindValue } from 'expo-sqlite';
 import migrations from './migrations/migrations';
+import { statementRunner } from './statements';
 
 export type Database = Pick<SqliteRemoteDatabase, 'select' | 'insert' | 'update' | 'delete'>;
 
 let database: SqliteRemoteDatabase | undefined;
 let queue: Promise<unknown> = Promise.resolve();
 
-async function rowsOf(sqlite: SQLiteDatabase, sql: string, parameters: SQLiteBindValue[]) {
-  const statement = await sqlite.prepareAsync(sql);
-  try {
-    return await (await statement.executeForRawResultAsync<object>(parameters)).getAllAsync();
-  } finally {
-    // Finalising repeats the statement's own error, which is already on its way.
-    await statement.finalizeAsync().catch(() => undefined);
-  }
-}
-
 /** Drizzle's own expo-sqlite driver is synchronous, which blocks a phone and fails on the web. */
 export async function openDatabase(): Promise<void> {
   const sqlite = await openDatabaseAsync('floor-plans.db');
   // Floors and images are large, and a browser charges for each page that it reads.
   await sqlite.execAsync('PRAGMA page_size = 32768; PRAGMA foreign_keys = ON');
+  const rowsOf = statementRunner(sqlite);
   const opened = drizzle(
     async (sql, parameters: SQLiteBindValue[]) => {
       // SQLite rolls back by itself after some errors, and a second rollback would hide the cause.
       if (sql === 'rollback' && !(await sqlite.isInTransactionAsync())) return { rows: [] };
-      return { rows: await rowsOf(sqlite, sql, parameters) };
+      return { rows: await rowsOf(sql, parameters) };
     },
     undefined,
     { casing: 'snake_case' },

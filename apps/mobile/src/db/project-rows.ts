@@ -2,7 +2,12 @@ import { miniatureOf } from '@floorplan/core/drawing/miniature';
 import { floorSchema, type Floor } from '@floorplan/core/model/floor';
 import type { Id } from '@floorplan/core/model/ids';
 import { DEFAULT_PRESENTATION, presentationSchema } from '@floorplan/core/model/presentation';
-import { projectDetailsSchema, projectSchema, type Project } from '@floorplan/core/model/project';
+import {
+  projectDetailsSchema,
+  projectSchema,
+  type Project,
+  type ProjectDetails,
+} from '@floorplan/core/model/project';
 import { and, eq, inArray, notInArray, sql } from 'drizzle-orm';
 import type { Database } from './connection';
 import { readPhotos, writePhotos } from './photo-rows';
@@ -69,28 +74,56 @@ export async function readProject(db: Database, id: Id): Promise<StoredProject |
   };
 }
 
-/** A damaged floor leaves a gap in the stored order, so floors are renumbered all together or not at all. */
-async function writeFloor(db: Database, floor: Floor, place: FloorPlace, keepsPlace: boolean) {
-  const { id, name, level, totalAreaOverride, ...geometry } = floorSchema.parse(floor);
-  const row = {
-    ...place,
-    id,
-    name,
-    level,
-    totalAreaOverride,
-    imageId: geometry.underlay?.imageId ?? null,
-    geometry: JSON.stringify(geometry),
-  };
-  await db
-    .insert(floors)
-    .values(row)
-    .onConflictDoUpdate({
-      target: [floors.projectId, floors.id],
-      set: keepsPlace ? { ...row, sortOrder: undefined } : row,
-    });
+/** Rooms that are stored already have been checked already. */
+function checked(floor: Floor, stored?: Floor): Floor {
+  if (!stored || floor.rooms.length > stored.rooms.length) return floorSchema.parse(floor);
+  const known = new Set(stored.rooms);
+  const rooms = floor.rooms.filter((room) => !known.has(room));
+  return { ...floorSchema.parse({ ...floor, rooms }), rooms: floor.rooms };
 }
 
-type FloorPlace = Pick<typeof floors.$inferInsert, 'projectId' | 'sortOrder' | 'updatedAt'>;
+const columnsOf = ({ id, name, level, totalAreaOverride, ...geometry }: Floor) => ({
+  name,
+  level,
+  totalAreaOverride,
+  imageId: geometry.underlay?.imageId ?? null,
+  geometry: JSON.stringify(geometry),
+});
+
+/** A damaged floor leaves a gap in the stored order, so floors are renumbered all together or not at all. */
+async function writeFloors(
+  db: Database,
+  { id: projectId, floors: after }: Project,
+  before: readonly Floor[],
+  updatedAt: number,
+): Promise<void> {
+  const isInOrder = after.every(({ id }, index) => id === before[index]?.id);
+  for (const [sortOrder, floor] of after.entries()) {
+    const stored = isInOrder ? before[sortOrder] : undefined;
+    if (floor === stored) continue;
+    const row = { ...columnsOf(checked(floor, stored)), updatedAt };
+    await (stored
+      ? db
+          .update(floors)
+          .set(row)
+          .where(and(eq(floors.projectId, projectId), eq(floors.id, floor.id)))
+      : db
+          .insert(floors)
+          .values({ ...row, sortOrder, projectId, id: floor.id })
+          .onConflictDoUpdate({
+            target: [floors.projectId, floors.id],
+            set: { ...row, sortOrder },
+          }));
+  }
+  const gone = before.filter(({ id }) => !after.some((floor) => floor.id === id));
+  await eraseFloors(
+    db,
+    projectId,
+    gone.map(({ id }) => id),
+  );
+}
+
+const DETAILS = Object.keys(projectDetailsSchema.shape) as (keyof ProjectDetails)[];
 
 /**
  * Writes what differs from `stored`. It is checked first, so that a faulty edit fails here, in
@@ -103,15 +136,17 @@ export async function writeProject(
   updatedAt: number,
 ): Promise<void> {
   const { id: projectId, schemaVersion } = project;
-  const row = {
-    ...summaryOf(project, updatedAt),
-    ...projectDetailsSchema.parse(project),
-    schemaVersion,
-  };
-  await db
-    .insert(projects)
-    .values({ ...row, createdAt: updatedAt })
-    .onConflictDoUpdate({ target: projects.id, set: row });
+  const { floorCount, miniature } = summaryOf(project, updatedAt);
+  const listing = { floorCount, miniature, updatedAt, schemaVersion };
+  if (stored && DETAILS.every((key) => project[key] === stored[key])) {
+    await db.update(projects).set(listing).where(eq(projects.id, projectId));
+  } else {
+    const row = { ...listing, ...projectDetailsSchema.parse(project) };
+    await db
+      .insert(projects)
+      .values({ ...row, id: projectId, createdAt: updatedAt })
+      .onConflictDoUpdate({ target: projects.id, set: row });
+  }
 
   if (project.presentation !== stored?.presentation) {
     const value = JSON.stringify(presentationSchema.parse(project.presentation));
@@ -121,18 +156,7 @@ export async function writeProject(
       .onConflictDoUpdate({ target: presentations.projectId, set: { value } });
   }
 
-  const before = stored?.floors ?? [];
-  const isInOrder = project.floors.every(({ id }, index) => id === before[index]?.id);
-  for (const [sortOrder, floor] of project.floors.entries()) {
-    if (isInOrder && floor === before[sortOrder]) continue;
-    await writeFloor(db, floor, { projectId, sortOrder, updatedAt }, isInOrder);
-  }
-  const gone = before.filter(({ id }) => !project.floors.some((floor) => floor.id === id));
-  await eraseFloors(
-    db,
-    projectId,
-    gone.map(({ id }) => id),
-  );
+  await writeFloors(db, project, stored?.floors ?? [], updatedAt);
   await writePhotos(db, projectId, project.photos, stored?.photos ?? []);
 }
 
