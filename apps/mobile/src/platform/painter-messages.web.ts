@@ -1,9 +1,38 @@
-import type { DisplayItem } from '@floorplan/core/drawing/display-list';
+import type { DisplayItem, PathItem } from '@floorplan/core/drawing/display-list';
 import type { Transform } from '@floorplan/core/drawing/walk';
 import type { FontBytes, ImageBytes, RasterJob } from '@floorplan/core/formats/resources';
+import type { Polygon } from '@floorplan/core/geometry/polygon';
+import { cachedByIdentity } from '@floorplan/core/identity-cache';
+
+/** A path travels as runs of x and y, which copy many times faster than points do. */
+type Packed = Exclude<DisplayItem, PathItem> | (Omit<PathItem, 'contours'> & { runs: number[][] });
+
+const runOf = cachedByIdentity((contour: Polygon) => {
+  const run: number[] = [];
+  for (const { x, y } of contour) run.push(x, y);
+  return run;
+});
+
+const contourOf = (run: readonly number[]): Polygon =>
+  Array.from({ length: run.length / 2 }, (_, at) => ({
+    x: run[2 * at] ?? NaN,
+    y: run[2 * at + 1] ?? NaN,
+  }));
+
+export function packed(item: DisplayItem): Packed {
+  if (item.kind !== 'path') return item;
+  const { contours, ...path } = item;
+  return { ...path, runs: contours.map(runOf) };
+}
+
+export function unpacked(item: Packed): DisplayItem {
+  if (item.kind !== 'path') return item;
+  const { runs, ...path } = item;
+  return { ...path, contours: runs.map(contourOf) };
+}
 
 /** An item's key, with the item itself unless it was in the canvas's last picture. */
-export type Entry = number | readonly [key: number, item: DisplayItem];
+export type Entry = number | readonly [key: number, item: Packed];
 
 /** What a canvas is to show, in its own pixels. */
 export interface Picture {

@@ -2,7 +2,7 @@ import type { DisplayItem, DisplayList } from '@floorplan/core/drawing/display-l
 import type { ImageBytes } from '@floorplan/core/formats/resources';
 import { cachedByIdentity } from '@floorplan/core/identity-cache';
 import { loadFontBytes } from './font-files';
-import type { Entry, Picture, ToPainter } from './painter-messages.web';
+import { packed, type Entry, type Picture, type ToPainter } from './painter-messages.web';
 
 const worker = new Worker(new URL('./painter.worker.web', window.location.href));
 
@@ -33,7 +33,7 @@ export function attachCanvas(element: HTMLCanvasElement) {
   return {
     paint(items: DisplayList, picture: Picture): void {
       const entries = items.map((item): Entry =>
-        sent.has(item) ? keyOf(item) : [keyOf(item), item],
+        sent.has(item) ? keyOf(item) : [keyOf(item), packed(item)],
       );
       sent = new Set(items);
       void tellPainter({ type: 'paint', id, entries, ...picture });

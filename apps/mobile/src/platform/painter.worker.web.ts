@@ -9,7 +9,7 @@ import {
   type RasterJob,
 } from '@floorplan/core/formats/resources';
 import { blobOf } from './blob.web';
-import type { Entry, Picture, ToPainter } from './painter-messages.web';
+import { unpacked, type Entry, type Picture, type ToPainter } from './painter-messages.web';
 
 interface Easel {
   readonly canvas: OffscreenCanvas;
@@ -49,7 +49,8 @@ function paintStale(): void {
 function takeEntries(easel: Easel, entries: readonly Entry[]): void {
   const known = new Map<number, DisplayItem>();
   easel.items = entries.flatMap((entry) => {
-    const [key, item] = typeof entry === 'number' ? [entry, easel.known.get(entry)] : entry;
+    const [key, item] =
+      typeof entry === 'number' ? [entry, easel.known.get(entry)] : [entry[0], unpacked(entry[1])];
     if (item) known.set(key, item);
     return item ?? [];
   });

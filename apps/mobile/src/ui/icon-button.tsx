@@ -1,5 +1,6 @@
 import type { LucideIcon } from 'lucide-react-native';
 import { Icon } from './icon';
+import { steady } from './steady';
 import { BAR, RADIUS, themedStyles } from './theme';
 import { Touchable } from './touchable';
 
@@ -12,7 +13,7 @@ interface Props {
   readonly selected?: boolean;
 }
 
-export function IconButton({ icon, label, onPress, disabled, selected }: Props) {
+export const IconButton = steady(({ icon, label, onPress, disabled, selected }: Props) => {
   const styles = useStyles();
   return (
     <Touchable
@@ -20,13 +21,13 @@ export function IconButton({ icon, label, onPress, disabled, selected }: Props) 
       aria-label={label}
       aria-checked={selected}
       disabled={disabled}
-      onPress={() => onPress()}
+      onPress={onPress}
       style={[styles.button, selected && styles.selected]}
     >
       <Icon icon={icon} tone={selected ? 'accent' : 'ink'} />
     </Touchable>
   );
-}
+});
 
 const useStyles = themedStyles((colours) => ({
   button: { alignItems: 'center', justifyContent: 'center', borderRadius: RADIUS.control },

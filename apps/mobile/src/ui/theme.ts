@@ -1,6 +1,7 @@
 import { FONT_FAMILIES } from '@floorplan/core/drawing/fonts';
 import { cachedByIdentity } from '@floorplan/core/identity-cache';
-import { StyleSheet, useColorScheme, useWindowDimensions, type TextStyle } from 'react-native';
+import { useSyncExternalStore } from 'react';
+import { Appearance, StyleSheet, useWindowDimensions, type TextStyle } from 'react-native';
 
 const LIGHT = {
   paper: '#ffffff',
@@ -65,7 +66,20 @@ export const TYPE = {
   },
 } as const satisfies Record<string, TextStyle>;
 
-export const useIsDark = (): boolean => useColorScheme() === 'dark';
+let isDark = Appearance.getColorScheme() === 'dark';
+const followers = new Set<() => void>();
+Appearance.addChangeListener(({ colorScheme }) => {
+  isDark = colorScheme === 'dark';
+  for (const follower of followers) follower();
+});
+
+function followScheme(onChange: () => void) {
+  followers.add(onChange);
+  return () => followers.delete(onChange);
+}
+
+/** Not `useColorScheme`, which on the web asks the browser and subscribes anew in every render. */
+export const useIsDark = (): boolean => useSyncExternalStore(followScheme, () => isDark);
 export const useColours = (): Colours => (useIsDark() ? DARK : LIGHT);
 export const useIsWide = (): boolean => useWindowDimensions().width >= 768;
 

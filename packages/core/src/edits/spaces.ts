@@ -10,7 +10,7 @@ import { CLIPPING_NOISE } from '../geometry/tidy-ring';
 import { cachedByIdentity } from '../identity-cache';
 import type { Floor } from '../model/floor';
 import { MAX_PARTITION } from '../model/limits';
-import { outlineOf, roomAt, type Room } from '../model/room';
+import { outlineOf, roomAt, roomBounds, type Room } from '../model/room';
 import { wallsOfRoom } from '../model/wall-views';
 import { chimneyBreastsOf } from '../walls/envelope';
 
@@ -91,9 +91,16 @@ export const edgesOfSpaces = cachedByIdentity((floor: Floor): readonly Segment[]
 export const clearParts = (floor: Floor, line: Segment): Segment[] =>
   partsOfLine(line, edgesOfSpaces(floor), (middle) => spaceAt(floor, middle) !== 'wall');
 
+/** A room further than this from a place, in metres, has no part in any wall there. */
+const FAR_OFF = 3;
+
 /** The parts of a line that are neither in a room nor in its walls. */
-export const openParts = (floor: Floor, line: Segment): Segment[] =>
-  partsOfLine(line, edgesOfSpaces(floor), (middle) => spaceAt(floor, middle) === 'open');
+export function openParts(floor: Floor, line: Segment): Segment[] {
+  const reach = boundsOf([line.start, line.end]);
+  const rooms = floor.rooms.filter((room) => boundsMeet(reach, roomBounds(room), FAR_OFF));
+  const near = { ...floor, rooms };
+  return partsOfLine(line, edgesOfSpaces(near), (middle) => spaceAt(near, middle) === 'open');
+}
 
 /** Drawn lines are given this much width on each side, so that clipping can cut with them. */
 const KERF = 0.002;

@@ -1,10 +1,11 @@
 import { point, rotate } from '../../geometry/point';
+import { cachedByIdentity } from '../../identity-cache';
 import type { Floor } from '../../model/floor';
 import { plainText } from '../../model/plain-text';
 import { roomArea, roomName, type Room } from '../../model/room';
 import { formatArea } from '../../model/units';
 import type { DisplayList } from '../display-list';
-import { blockOf, setBlock, type TextLine } from '../text-block';
+import { blockOf, setBlock, type TextBlock, type TextLine } from '../text-block';
 import { labelSpots, type Spot } from './label-spots';
 import { pinnedAt, type Pen } from './pen';
 
@@ -12,7 +13,8 @@ import { pinnedAt, type Pen } from './pen';
 interface Setting {
   readonly width: number;
   readonly height: number;
-  readonly items: DisplayList;
+  readonly block: TextBlock;
+  readonly rotation: number;
 }
 
 const SIZES = [13, 11, 9] as const;
@@ -20,10 +22,13 @@ const UPRIGHT = -Math.PI / 2;
 
 function settingOf(text: readonly TextLine[], rotation = 0): Setting {
   const block = blockOf(text);
-  const top = rotate(point(0, -block.height / 2), rotation);
   const [width, height] = rotation ? [block.height, block.width] : [block.width, block.height];
-  return { width, height, items: setBlock(block, top, 'centre', 'labels', rotation) };
+  return { width, height, block, rotation };
 }
+
+const itemsOf = cachedByIdentity(({ block, rotation }: Setting) =>
+  setBlock(block, rotate(point(0, -block.height / 2), rotation), 'centre', 'labels', rotation),
+);
 
 /** From the fullest to the briefest. */
 function* settingsOf(room: Room, { inks, units }: Pen): Generator<Setting, undefined> {
@@ -57,7 +62,7 @@ function drawLabel(settings: readonly Setting[], spots: readonly Spot[], pen: Pe
       const setting = choices.find(
         (each) => each.width + 2 <= width * pen.zoom && each.height <= height * pen.zoom,
       );
-      if (setting) return [pinnedAt(at, pen, setting.items)];
+      if (setting) return [pinnedAt(at, pen, itemsOf(setting))];
     }
   }
   return [];

@@ -1,7 +1,8 @@
 import type { LucideIcon } from 'lucide-react-native';
-import { memo, useCallback, useLayoutEffect, useRef, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { Chip } from '../../../ui/chip';
+import { steady } from '../../../ui/steady';
 import { SPACE } from '../../../ui/theme';
 import { useHasTallPanel } from '../layout';
 
@@ -33,16 +34,7 @@ interface ActionProps {
   readonly disabled?: boolean;
 }
 
-/** Panels render after every edit, so a chip skips that unless its looks have changed. */
-export function PanelAction({ onPress, ...looks }: ActionProps) {
-  const latest = useRef(onPress);
-  useLayoutEffect(() => {
-    latest.current = onPress;
-  });
-  return <SteadyChip {...looks} onPress={useCallback(() => latest.current(), [])} />;
-}
-
-const SteadyChip = memo(function SteadyChip({ selected, ...chip }: ActionProps) {
+export const PanelAction = steady(function PanelAction({ selected, ...chip }: ActionProps) {
   return (
     <Chip
       {...chip}

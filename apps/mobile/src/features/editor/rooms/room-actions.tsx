@@ -18,7 +18,7 @@ import { PanelAction, PanelRow } from '../inspector/panel-row';
 import { useEditor } from '../state/use-editor';
 
 export function RoomActions({ id }: { readonly id: Id }) {
-  const { floor, floors, newId, commit, openTool } = useEditor();
+  const { floor, allFloors, newId, commit, openTool } = useEditor();
   const [isPickingColour, setIsPickingColour] = useState(false);
   const room = findRoom(floor, id);
   if (!room) return null;
@@ -54,7 +54,7 @@ export function RoomActions({ id }: { readonly id: Id }) {
       <PanelAction
         icon={Copy}
         label="Duplicate"
-        onPress={() => commit(duplicateRoom(floor, id, newId, floors))}
+        onPress={() => commit(duplicateRoom(floor, id, newId, allFloors()))}
       />
       <PanelAction icon={Palette} label="Colour" onPress={() => setIsPickingColour(true)} />
       <PanelAction

@@ -27,7 +27,7 @@ const labelOf = (type: RoomType) =>
 
 /** One tap sets a room's name, its colour and how its area counts. */
 export function RoomTypeRow({ id }: { readonly id: Id }) {
-  const { floor, floors, commit } = useEditor();
+  const { floor, allFloors, commit } = useEditor();
   const [isUnfolded, setIsUnfolded] = useState(false);
   const isShort = useHasTallPanel() && !isUnfolded;
   const room = findRoom(floor, id);
@@ -42,7 +42,7 @@ export function RoomTypeRow({ id }: { readonly id: Id }) {
           key={type}
           label={labelOf(type)}
           selected={room.type === type && room.label !== ''}
-          onPress={() => commit(setRoomType(floor, id, type, floors))}
+          onPress={() => commit(setRoomType(floor, id, type, allFloors()))}
         />
       ))}
       {isShort && <PanelAction label="All types…" onPress={() => setIsUnfolded(true)} />}

@@ -28,7 +28,6 @@ import { leaveFormsAtom } from './unapplied';
 
 const panelStateAtom = atom((get) => ({
   floor: get(floorAtom),
-  floors: get(hostAtom).floors,
   floorAbove: get(floorAboveAtom),
   floorBelow: get(floorBelowAtom),
   units: get(unitsAtom),
@@ -43,6 +42,8 @@ export function useEditor() {
   const actions = useMemo(
     () => ({
       newId,
+      /** Asked for when needed: the list follows each save, which would render a panel twice. */
+      allFloors: () => store.get(hostAtom).floors,
       /** One undo step, saved at once. A refusal is shown instead, and gives false. */
       commit: (result: EditResult) => store.set(commitAtom, result),
       /** Shows a ghost until it is given null, or the panel closes. */

@@ -75,6 +75,7 @@ export function useLayers() {
         store.get(workAtom),
         store.get(focusAtom),
       ];
+      if (shown.size.width === 0) return;
       const scene: Scene = { ...shown, inks, isDark };
       const isViewMoving = scene.view !== store.get(settledViewAtom);
       const marks = drawOverlay(scene, work);
