@@ -34,7 +34,7 @@ export async function buildCommand(folder: string): Promise<void> {
     target: 'node20',
     external: Object.keys(dependencies),
     // Loaded file by file, it would slow the start of every command.
-    alias: { 'zod/mini': pathOf('zod/mini') },
+    alias: { 'zod/mini': pathOf('zod/mini'), 'zod/v4/core': pathOf('zod/v4/core') },
     // For the CommonJS packages in the bundle.
     banner: {
       js: "const require = process.getBuiltinModule('module').createRequire(import.meta.url);",

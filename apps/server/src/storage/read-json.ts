@@ -1,6 +1,7 @@
 import { isUtf8 } from 'node:buffer';
 import { en } from 'zod/locales';
 import * as z from 'zod/mini';
+import { toDotPath } from 'zod/v4/core';
 import { Refusal } from '../refusal';
 
 const MAX_NESTING = 32;
@@ -84,7 +85,7 @@ export function firstFault(
 }
 
 export function describeFault({ path, message }: Fault, { name }: Subject): string {
-  const where = path.length > 0 ? ` at ${z.core.toDotPath(path)}` : '';
+  const where = path.length > 0 ? ` at ${toDotPath(path)}` : '';
   return `${name} is not valid${where}. ${message.replace(/\.?$/, '.')}`;
 }
 

@@ -1,4 +1,5 @@
 import * as z from 'zod/mini';
+import { toDotPath } from 'zod/v4/core';
 import { MAX_FLOORS, MAX_PARTS, MAX_ROOMS, MAX_WALLS_PER_ROOM } from '../../model/limits';
 import { BadFile } from '../bad-file';
 
@@ -68,5 +69,5 @@ export function parseOutlineFile(json: unknown): OutlineFloor[] {
   if (!issue?.path.length || (issue.path.length === 1 && issue.code === 'invalid_type')) {
     throw new BadFile('not-a-plan', 'This is not a plan: it has no list of floors or walls.');
   }
-  throw new BadFile('invalid-outline', `${z.core.toDotPath(issue.path)} ${issue.message}.`);
+  throw new BadFile('invalid-outline', `${toDotPath(issue.path)} ${issue.message}.`);
 }
