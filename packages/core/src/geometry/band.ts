@@ -1,5 +1,5 @@
 import { advance, cross, directionOf, distance, turnRight, type Point } from './point';
-import { clockwise, signedArea, type Polygon } from './polygon';
+import { around, clockwise, signedArea, type Polygon } from './polygon';
 import { meetOfLines, type Segment } from './segment';
 
 /** The strip between two distances to the right of a line. Negative distances are to its left. */
@@ -37,4 +37,22 @@ export function mitreBetween(corner: Point, before: Flank, after: Flank): Polygo
   // Where one band is much the wider, the halves fold over each other.
   const isFlat = halves.every((half) => signedArea(half) > 0);
   return isFlat ? [[corner, from, tip, to]] : halves.map(clockwise);
+}
+
+/** Overlapping pieces that cover a clockwise ring of sides, and a mitred band outside each. */
+export function bandedRing<Side extends Segment>(
+  sides: readonly Side[],
+  widthOf: (side: Side) => number,
+): Polygon[] {
+  const flanks = sides.map((side) => ({
+    direction: directionOf(side.start, side.end),
+    width: widthOf(side),
+  }));
+  const mitres = sides.map(({ start }, index) =>
+    mitreBetween(start, around(flanks, index - 1), around(flanks, index)),
+  );
+  const tips = mitres.flatMap(([mitre]) => (mitre?.length === 4 ? around(mitre, 2) : []));
+  if (tips.length === sides.length) return [tips];
+  const bands = sides.map((side, index) => bandBeside(side, 0, -around(flanks, index).width));
+  return [sides.map(({ start }) => start), ...bands, ...mitres.flat()];
 }

@@ -18,13 +18,10 @@ export type Region = readonly Polygon[];
 /** Clipping is exact on a grid of a tenth of a millimetre. */
 const STEPS_PER_METRE = 10_000;
 
+export const toSteps = (metres: number): number => Math.round(metres * STEPS_PER_METRE);
+
 const toGrid = (region: Region): Paths64 =>
-  region.map((ring) =>
-    ring.map(({ x, y }) => ({
-      x: Math.round(x * STEPS_PER_METRE),
-      y: Math.round(y * STEPS_PER_METRE),
-    })),
-  );
+  region.map((ring) => ring.map(({ x, y }) => ({ x: toSteps(x), y: toSteps(y) })));
 
 const fromGrid = (paths: Paths64): Region =>
   paths.map((path) => path.map(({ x, y }) => ({ x: x / STEPS_PER_METRE, y: y / STEPS_PER_METRE })));

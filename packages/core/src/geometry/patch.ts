@@ -1,6 +1,6 @@
 import { cachedByIdentity } from '../identity-cache';
 import { boundsMeet, boundsOf, growBounds, type Bounds } from './bounds';
-import type { Region } from './clipping';
+import { toSteps, type Region } from './clipping';
 import { edgeMeets } from './edge-meets';
 import { edgesOf, type Polygon } from './polygon';
 import type { Segment } from './segment';
@@ -19,7 +19,8 @@ export function changedEdges(before: Region, after: Region): Segment[] {
   const tally = new Map<string, { edge: Segment; count: number }>();
   const add = (region: Region, shared: ReadonlySet<Polygon>, count: number) => {
     for (const edge of region.filter((ring) => !shared.has(ring)).flatMap(edgesOf)) {
-      const key = `${edge.start.x} ${edge.start.y} ${edge.end.x} ${edge.end.y}`;
+      const { start, end } = edge;
+      const key = `${toSteps(start.x)} ${toSteps(start.y)} ${toSteps(end.x)} ${toSteps(end.y)}`;
       tally.set(key, { edge, count: count + (tally.get(key)?.count ?? 0) });
     }
   };

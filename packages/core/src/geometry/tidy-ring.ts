@@ -36,12 +36,13 @@ export function tidyRing(
   const slight = new Set(
     steps.flatMap(({ start, end }) => (coincide(start, end) ? [] : [start, end])),
   );
-  while (corners.length >= 3) {
-    const idle = corners.findIndex((corner, index) =>
-      isIdleCorner(corners, index, slight.has(corner) ? slightStep : CLIPPING_NOISE),
-    );
-    if (idle < 0) return corners;
-    corners.splice(idle, 1);
+  const isIdle = (index: number) =>
+    isIdleCorner(corners, index, slight.has(around(corners, index)) ? slightStep : CLIPPING_NOISE);
+  for (let index = 0; corners.length >= 3 && index < corners.length; index++) {
+    if (!isIdle(index)) continue;
+    corners.splice(index, 1);
+    // Only its neighbours can have become idle, and the last corner has the first for one.
+    index = index === corners.length ? -1 : Math.max(index - 2, -1);
   }
-  return [];
+  return corners.length >= 3 ? corners : [];
 }

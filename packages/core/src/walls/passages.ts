@@ -1,5 +1,6 @@
 import { bandBeside } from '../geometry/band';
 import { boundsMeet, boundsOf } from '../geometry/bounds';
+import { edgeMeets } from '../geometry/edge-meets';
 import { advance, distance, lerp } from '../geometry/point';
 import type { Polygon } from '../geometry/polygon';
 import { crossingOf, type Segment } from '../geometry/segment';
@@ -49,9 +50,11 @@ export function throughWall(
 ): Passage {
   const { view, opening } = passage;
   const span = spanOf(view, opening);
-  const reach = boundsOf(bandBeside(span, 0, -MAX_WALL_THICKNESS));
+  const reach = boundsOf(bandBeside(span, 0, -MAX_WALL_THICKNESS - OVERLAP));
   const near = rooms.filter((room) => boundsMeet(reach, roomBounds(room)));
-  const faces = [...facade, ...near.flatMap(wallsOfRoom).filter((face) => face !== view)];
+  const faces = [facade, ...near.map(wallsOfRoom)].flatMap((lines) =>
+    lines.filter((face) => face !== view && edgeMeets(face, reach)),
+  );
   const depthAt = (share: number) => {
     const start = lerp(span.start, span.end, share);
     const ray = { start, end: advance(start, view.inward, -MAX_WALL_THICKNESS - OVERLAP) };

@@ -1,7 +1,6 @@
-import { bandBeside, mitreBetween } from '../geometry/band';
+import { bandBeside, bandedRing } from '../geometry/band';
 import { boundsMeet } from '../geometry/bounds';
-import { differenceOf, plainUnionOf, unionOf, type Region } from '../geometry/clipping';
-import { directionOf } from '../geometry/point';
+import { differenceOf, plainUnionOf, type Region } from '../geometry/clipping';
 import { around, type Polygon } from '../geometry/polygon';
 import { facingWalls, sharedPart, type FacingWall } from '../model/facing-walls';
 import type { Floor } from '../model/floor';
@@ -21,7 +20,7 @@ export interface RoomFabric {
   readonly setting: string;
   /** The room with its walls round it. */
   readonly shell: Region;
-  /** The room with its doorways and windows, where there is no wall. */
+  /** The room, its doorways and its windows, where there is no wall. They overlap. */
   readonly clear: Region;
   /** Floor between this room and the next, at its open sides. */
   readonly gaps: Region;
@@ -65,16 +64,9 @@ class FabricOfRoom {
     const setting = JSON.stringify([bridges, gaps, linings, depths, this.outdoorGaps]);
     if (setting === last?.setting) return last;
 
-    const flanks = faces.map((face) => ({
-      direction: directionOf(face.start, face.end),
-      width: this.thicknessOf(face.view),
-    }));
-    const shell = faces.flatMap((face, index) => [
-      bandBeside(face, 0, -around(flanks, index).width),
-      ...mitreBetween(face.start, around(flanks, index - 1), around(flanks, index)),
-    ]);
     const outline = outlineOf(this.room);
-    const flush = notches.length > 0 ? [faces.map(({ start }) => start)] : [];
+    const walled = bandedRing(faces, ({ view }) => this.thicknessOf(view));
+    const shell = [...walled, ...(notches.length > 0 ? [outline] : []), ...bridges];
     const floor = linings.length > 0 ? differenceOf([outline], linings) : [outline];
     const fixed = this.walls
       .filter((view) => this.isFixed(view))
@@ -85,8 +77,8 @@ class FabricOfRoom {
     return {
       room: this.room,
       setting,
-      shell: plainUnionOf([outline, ...flush, ...shell, ...bridges]),
-      clear: unionOf([...floor, ...gaps, ...passages.map(cutOf)]),
+      shell: shell.length > 1 ? plainUnionOf(shell) : shell,
+      clear: [...floor, ...gaps, ...passages.map(cutOf)],
       gaps,
       marks: { fixed, openings },
       passages,

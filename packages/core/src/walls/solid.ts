@@ -1,9 +1,11 @@
 import { bandBeside, mitreBetween } from '../geometry/band';
+import { boundsOf, growBounds } from '../geometry/bounds';
 import { differenceOf, type Region } from '../geometry/clipping';
+import { nearbyAmong } from '../geometry/nearby';
 import { changedEdges, patched, ringBounds } from '../geometry/patch';
 import { scale } from '../geometry/point';
 import { areaOf, edgesOf, perimeterOf, type Polygon } from '../geometry/polygon';
-import { coincide } from '../geometry/tidy-ring';
+import { CLIPPING_NOISE, coincide } from '../geometry/tidy-ring';
 import { cachedByIdentity } from '../identity-cache';
 import { facingWalls } from '../model/facing-walls';
 import type { Floor } from '../model/floor';
@@ -39,8 +41,9 @@ const freeWallShapes = cachedByIdentity((freeWalls: Floor['freeWalls']): Region 
     { at: start, direction, width: wall.thickness / 2 },
     { at: end, direction: scale(direction, -1), width: wall.thickness / 2 },
   ]);
+  const armsNear = nearbyAmong(arms, ({ at }) => growBounds(boundsOf([at]), CLIPPING_NOISE));
   const mitres = arms.flatMap((arriving) =>
-    arms
+    armsNear(boundsOf([arriving.at]))
       .filter((leaving) => leaving !== arriving && coincide(leaving.at, arriving.at))
       .flatMap((leaving) =>
         mitreBetween(
@@ -81,7 +84,10 @@ type Layers = Readonly<Record<(typeof LAYERS)[number], Region>>;
 function solidOf(layers: Layers, isNeeded = (_: Polygon) => true): Region {
   let solid = differenceOf(layers.footprint, layers.clear.filter(isNeeded));
   if (layers.freeWalls.length + layers.cuts.length > 0) {
-    solid = differenceOf([...solid, ...layers.freeWalls.filter(isNeeded)], layers.cuts.filter(isNeeded));
+    solid = differenceOf(
+      [...solid, ...layers.freeWalls.filter(isNeeded)],
+      layers.cuts.filter(isNeeded),
+    );
   }
   return solid.filter((ring) => !isScrap(ring));
 }

@@ -1,9 +1,11 @@
 import { boundsMeet, boundsOf, growBounds } from '../../geometry/bounds';
+import { nearbyAmong } from '../../geometry/nearby';
 import { add, fromAngle, magnitude, ORIGIN, scale, type Point } from '../../geometry/point';
+import { around } from '../../geometry/polygon';
 import type { DisplayItem, DisplayList, TextItem } from '../display-list';
 import { textCorners } from '../text-block';
 import { IDENTITY, walk, type Leaf } from '../walk';
-import { inkOf, isClear, solidObstacle } from './obstacle';
+import { inkOf, isClear, solidObstacle, type Obstacle } from './obstacle';
 
 /** Millimetres, nearest first. */
 const REACHES = [0.6, 1.2, 2, 3, 4.5, 6, 8, 11, 15, 20];
@@ -25,28 +27,30 @@ export function withClearWords(drawing: DisplayList, millimetre: number): Displa
   const marks = leaves.filter((leaf) => leaf.kind !== 'text');
   if (words.length === 0) return marks;
   // These words may stand on stairs or a worktop, between the lines.
-  const obstacles = inkOf(
+  const ink = inkOf(
     marks.map((mark) =>
       mark.kind === 'path' && mark.stroke && mark.layer !== 'walls'
         ? { ...mark, fill: undefined }
         : mark,
     ),
   );
+  const inkNear = nearbyAmong(ink, ({ bounds }) => bounds);
+  const placed: Obstacle[] = [];
 
   const moved = words.flatMap((word): TextItem[] => {
     const boxOf = (item: TextItem) => growBounds(boundsOf(textCorners(item)), 0.1 * millimetre);
-    const reach = growBounds(boxOf(word), 21 * millimetre);
-    const nearby = obstacles.filter(({ bounds }) => boundsMeet(bounds, reach));
     const shifted = (shift: Point) => ({
       ...word,
       at: add(word.at, scale(shift, millimetre)),
     });
     // Far from its stairs, Up or Dn would mislead: the arrow is left to speak for itself.
     const shifts = word.layer === 'stairs' ? SLIGHT_SHIFTS : SHIFTS;
+    const reach = growBounds(boxOf(word), (magnitude(around(shifts, -1)) + 1) * millimetre);
+    const nearby = [...inkNear(reach), ...placed.filter(({ bounds }) => boundsMeet(bounds, reach))];
     const shift = shifts.find((each) => isClear(boxOf(shifted(each)), nearby));
     if (!shift && word.layer === 'stairs') return [];
     const clear = shifted(shift ?? ORIGIN);
-    obstacles.push(solidObstacle(textCorners(clear), true));
+    placed.push(solidObstacle(textCorners(clear), true));
     return [clear];
   });
   return [...marks, ...moved];

@@ -1,5 +1,6 @@
-import { boundsMeet, boundsOf, cornersOf, growBounds } from '../../geometry/bounds';
+import { boundsOf, cornersOf, growBounds } from '../../geometry/bounds';
 import { intersectionOf, regionArea } from '../../geometry/clipping';
+import { nearbyAmong } from '../../geometry/nearby';
 import {
   advance,
   directionOf,
@@ -108,7 +109,6 @@ const floorTaken = (stairs: Stairs): number => areaOf(flightOf(stairs).outline);
 
 function shareWell(a: Stairs, b: Stairs): boolean {
   const [first, second] = [flightOf(a).outline, flightOf(b).outline];
-  if (a === b || !boundsMeet(boundsOf(first), boundsOf(second))) return false;
   const shared = regionArea(intersectionOf([clockwise(first)], [clockwise(second)]));
   return shared > Math.min(floorTaken(a), floorTaken(b)) / 2;
 }
@@ -125,12 +125,14 @@ function isHiddenBy(stairs: Stairs, other: Stairs): boolean {
 
 /** Every staircase of a floor. Where those going up and down share a well, each shows its own half. */
 export const drawStairs = cachedDrawing((all: readonly Stairs[], style) => {
-  const shown = all.filter(
-    (each) => !all.some((other) => shareWell(each, other) && isHiddenBy(each, other)),
-  );
+  const extentOf = (stairs: Stairs) => boundsOf(flightOf(stairs).outline);
+  const near = nearbyAmong(all, extentOf);
+  const sharesWith = (each: Stairs, counts: (other: Stairs) => boolean) =>
+    near(extentOf(each)).some((other) => other !== each && counts(other) && shareWell(each, other));
+  const shown = all.filter((each) => !sharesWith(each, (other) => isHiddenBy(each, other)));
   const wells = shown.map((each) => marksOn('stairs', style).blank([flightOf(each).outline]));
   const steps = shown.flatMap((each) => {
-    if (!shown.some((other) => shareWell(each, other))) return drawSteps(each, 1, style);
+    if (!sharesWith(each, (other) => shown.includes(other))) return drawSteps(each, 1, style);
     return [
       ...drawSteps(each, SHARED, style),
       ...(each.direction === 'up' ? drawBreak(each, style) : []),

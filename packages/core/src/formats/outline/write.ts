@@ -1,10 +1,11 @@
+import { boundsMeet, boundsOf } from '../../geometry/bounds';
 import { intersectionOf } from '../../geometry/clipping';
 import { advance, type Point } from '../../geometry/point';
 import type { Polygon } from '../../geometry/polygon';
 import { facingWalls } from '../../model/facing-walls';
 import type { Floor } from '../../model/floor';
 import { footprintOf } from '../../model/parts';
-import { outlineOf, roomArea, type Room } from '../../model/room';
+import { outlineOf, roomArea, roomBounds, type Room } from '../../model/room';
 import type { Opening } from '../../model/wall';
 import { spanOf, wallsOf, type WallView } from '../../model/wall-views';
 import { areaToOuterFaces, floorFigure } from '../../survey/area-bases';
@@ -35,7 +36,9 @@ function writeOpenings(floor: Floor, view: WallView) {
 
 function writeRoom(floor: Floor, room: Room) {
   const holes = floor.markedAreas
-    .filter((mark) => mark.kind === 'excluded')
+    .filter(
+      (mark) => mark.kind === 'excluded' && boundsMeet(boundsOf(mark.polygon), roomBounds(room)),
+    )
     .flatMap((mark) => intersectionOf([mark.polygon], [outlineOf(room)]));
   return {
     label: room.label,
