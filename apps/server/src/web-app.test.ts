@@ -2,8 +2,9 @@ import { readdirSync, readFileSync } from 'node:fs';
 import { extname, join } from 'node:path';
 import { brotliDecompressSync, gunzipSync } from 'node:zlib';
 import Fastify from 'fastify';
-import { describe, expect, it } from 'vitest';
-import { serveWebApp } from './web-app';
+import { describe, expect, it, onTestFinished } from 'vitest';
+import { newDeployment } from '../testing/deployments';
+import { SERVER_ADDRESSES, serveWebApp } from './web-app';
 
 const BUILD = join(import.meta.dirname, '../../cli/dist/web');
 const TYPES = { '.js': 'javascript', '.wasm': 'application/wasm', '.ttf': 'font/ttf' };
@@ -43,6 +44,15 @@ describe('the web build', () => {
   it('does not stand its page in for a missing script or route', async () => {
     expect((await get('/_expo/static/js/web/gone.js')).statusCode).toBe(404);
     expect((await get('/api/gone', { accept: 'text/html' })).statusCode).toBe(404);
+  });
+
+  it('leaves every route of the API to the server', async () => {
+    const deployment = await newDeployment();
+    onTestFinished(() => deployment.close());
+    const { url } = await deployment.start();
+    const { paths } = await (await fetch(`${url}/openapi.json`)).json();
+    expect(paths).toHaveProperty(['/api/auth/token']);
+    expect(Object.keys(paths).filter((path) => !SERVER_ADDRESSES.test(path))).toEqual([]);
   });
 
   it('is kept whole by its service worker, which keeps nothing else', async () => {
