@@ -15,6 +15,7 @@ function copyOf({ labelAt, ...room }: Room, by: Point, newId: NewId): Room {
     ...wall,
     id: newId(),
     start: add(wall.start, by),
+    source: wall.source === 'laser' ? ('drawn' as const) : wall.source,
     openings: wall.openings.map(({ entrance, ...opening }) => ({ ...opening, id: newId() })),
     ...(feature && { feature: { ...feature, id: featureIds.get(feature.id) ?? newId() } }),
   }));

@@ -1,4 +1,5 @@
-import { crossesRooms, isSpan, type ReadingView, type SiteView } from './reading-views';
+import type { Measured } from './reading';
+import { crossesRooms, isSpan, type SiteView } from './reading-views';
 import { roomName } from './room';
 import { lengthAsTyped } from './typed-length';
 import { formatLength, type Units } from './units';
@@ -31,7 +32,10 @@ export const midSentence = (name: string): string => name.charAt(0).toLowerCase(
 const MOST_NAMED = 4;
 
 /** "Kitchen width 4.00 m and top wall 4.06 m". A room is named once for a run of its readings. */
-export function readingsInWords(views: readonly ReadingView[], units: Units): string {
+export function readingsInWords(
+  views: readonly (SiteView & { readonly reading: Measured })[],
+  units: Units,
+): string {
   const named = views.slice(0, MOST_NAMED).map((view, index) => {
     const { room } = view.from;
     const isNewRoom = room && room.id !== views[index - 1]?.from.room?.id;

@@ -1,6 +1,6 @@
 import { cachedByIdentity } from '../identity-cache';
 import type { Floor } from '../model/floor';
-import { isMet, isSpan, missOf, readingsIn, readingsOf } from '../model/reading-views';
+import { isMet, isSpan, missOf, readingsOf } from '../model/reading-views';
 import type { ReadingView } from '../model/reading-views';
 import { formatMiss, readingsInWords } from '../model/reading-words';
 import type { Room } from '../model/room';

@@ -57,9 +57,10 @@ class Elimination {
 
   private substitute(sum: Expression, unknown: number, coefficient: number): void {
     const known = this.current(unknown);
-    if (!known) return addTerm(sum, unknown, coefficient);
-    sum.constant += coefficient * known.constant;
-    known.free.forEach((share, other) => addTerm(sum, other, coefficient * share));
+    if (known) {
+      sum.constant += coefficient * known.constant;
+      known.free.forEach((share, other) => addTerm(sum, other, coefficient * share));
+    } else addTerm(sum, unknown, coefficient);
   }
 
   /** Gives what is left of a condition that earlier ones settle. Its constant is the miss. */

@@ -38,7 +38,7 @@ export function networkOf(rooms: readonly Room[]) {
       { ...keepsLength(view), error: lengthError(view.length) },
       ...stays(sideOf(view).from).map((equation) => ({ ...equation, error: positionError })),
     ],
-    measures({ site, from, to }: SiteView, length: number): Equation {
+    measures: ({ site, from, to }: SiteView, length: number): Equation => {
       const [near, far] = [sideOf(from), sideOf(to)];
       if (site.along === undefined) {
         return span({ from: near.from, to: far.to }, from.direction, length);

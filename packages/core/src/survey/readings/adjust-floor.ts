@@ -2,7 +2,6 @@ import { checkEdit } from '../../edits/check-edit';
 import { followOutlines } from '../../edits/follow-outlines';
 import { remarking, type EditResult } from '../../edits/result';
 import { isFixedInSize } from '../../edits/sliding-run';
-import { around } from '../../geometry/polygon';
 import { EPSILON, leastBy } from '../../geometry/scalar';
 import { SLIGHT_STEP } from '../../geometry/tidy-ring';
 import { HAIR } from '../../model/faults';

@@ -2,10 +2,16 @@ import type { Point } from '../../geometry/point';
 import { leastBy } from '../../geometry/scalar';
 import type { Floor } from '../../model/floor';
 import type { Id } from '../../model/ids';
-import { AGREEMENT, type Site } from '../../model/reading';
+import { AGREEMENT, type Measured, type Site } from '../../model/reading';
 import { crossesRooms, isMet, isSpan, readingsIn, viewOfSite } from '../../model/reading-views';
 import type { SiteView } from '../../model/reading-views';
-import { formatMiss, formatReading, midSentence, siteName } from '../../model/reading-words';
+import {
+  formatMiss,
+  formatReading,
+  midSentence,
+  readingsInWords,
+  siteName,
+} from '../../model/reading-words';
 import { standingOf, type Room } from '../../model/room';
 import type { Units } from '../../model/units';
 import { wallName } from '../../model/wall-name';
@@ -73,21 +79,21 @@ export function directionsFor(view: SiteView): string {
     : `Stand at the dot in the corner, and aim along the ${from}.`;
 }
 
-const againstPlan = (miss: number, units: Units): string =>
-  `${formatMiss(miss, units)} ${miss > 0 ? 'longer' : 'shorter'} than the plan`;
+const longerBy = (miss: number, units: Units): string =>
+  `${formatMiss(miss, units)} ${miss > 0 ? 'longer' : 'shorter'}`;
 
-/** "Width locked at 4.03 m, 30 mm longer than the plan had." */
-export function receiptFor(view: SiteView, length: number, units: Units): string {
-  const miss = length - view.onPlan;
-  const locked = `${siteName(view)} locked at ${formatReading(length, units)}`;
-  return Math.abs(miss) > AGREEMENT ? `${locked}, ${againstPlan(miss, units)} had.` : `${locked}.`;
+/** "Locked Hall width 4.03 m: 30 mm longer." */
+export function receiptFor(view: SiteView, measured: Measured, units: Units): string {
+  const miss = measured.length - view.onPlan;
+  const named = readingsInWords([{ ...view, reading: measured }], units);
+  return `Locked ${named}${Math.abs(miss) > AGREEMENT ? `: ${longerBy(miss, units)}` : ''}.`;
 }
 
 /** Why a reading should be taken again before it is trusted. Undefined when it is near the plan. */
 export function doubtAbout(view: SiteView, length: number, units: Units): string | undefined {
   if (isBelievable(view, length)) return undefined;
   const miss = length - view.onPlan;
-  const differs = `${formatReading(length, units)} is ${againstPlan(miss, units)}.`;
+  const differs = `${formatReading(length, units)} is ${longerBy(miss, units)} than the plan.`;
   const other = view.from.room && bestReading(view.from.room, [view])?.view;
   if (other && isBelievable(other, length)) {
     return `${differs} Was it the ${midSentence(siteName(other))} that you measured?`;

@@ -32,7 +32,7 @@ export function ReadingField({ view, onTaken, actions, children }: Props) {
   const taking = (measured: Measured): EditResult => takeReading(floor, view.site, measured, newId);
   const take = (measured: Measured) => {
     hold(undefined);
-    const receipt = () => receiptFor(view, measured.length, units);
+    const receipt = () => receiptFor(view, measured, units);
     if (commit(remarking(taking(measured), receipt))) onTaken?.();
   };
   const show = (length: number | undefined, source: ReadingSource) => {
@@ -41,9 +41,12 @@ export function ReadingField({ view, onTaken, actions, children }: Props) {
   };
   const submit = (length: number, source: ReadingSource) => {
     preview(null);
-    if (isBelievable(view, length)) return take({ length, source });
-    hold({ place, measured: { length, source } });
-    feelRefusal();
+    if (isBelievable(view, length)) {
+      take({ length, source });
+    } else {
+      hold({ place, measured: { length, source } });
+      feelRefusal();
+    }
   };
 
   return (

@@ -28,6 +28,7 @@ it('measures a room in two presses of a laser, questions a third, and unlocks on
   await press('Measure');
   await shoot(3.1, 'Lounge · Width');
   await shoot(4.05, 'Study · Width');
+  expect(screen.getByText('Locked Lounge width 4.05 m: 50 mm longer.')).toBeOnTheScreen();
   expect(screen.queryByLabelText('Keypad')).toBeNull();
   await shoot(1.4, /Was furniture in the way/);
   expect(roomAreas(saved())).toEqual([12.555, 6]);
