@@ -116,6 +116,7 @@ function defineAccounts(service: Service) {
 
   it('keeps a login for as long as it is used every few months', async () => {
     const user = await signUp(service.a);
+    expect(await standing(user)).toEqual([200, 200]);
     for (let visit = 0; visit < 3; visit++) {
       moveClock(80 * DAY);
       expect(await standing(user)).toEqual([401, 200]);
