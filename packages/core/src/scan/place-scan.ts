@@ -1,5 +1,5 @@
 import { checkEdit } from '../edits/check-edit';
-import { refuse, type EditResult } from '../edits/result';
+import { refuse, remarking, type EditResult } from '../edits/result';
 import { hasTypeName, nextName, numberFirstOfType } from '../edits/room-details';
 import { sumOf } from '../geometry/scalar';
 import { additionTo, withAddition } from '../model/additions';
@@ -8,6 +8,7 @@ import type { Floor } from '../model/floor';
 import type { NewId } from '../model/ids';
 import { roomArea, type Room } from '../model/room';
 import { wallsOf } from '../model/wall-views';
+import { reviewEdit, settleReadings } from '../survey/readings/settle-readings';
 import { NO_WALLS } from './convert-scans';
 import { fitTogether } from './fit-together';
 import { reseated } from './fittings';
@@ -56,12 +57,16 @@ export function placeScan(
   }
   const fitted = floor.rooms.length > 0 ? fittedTo(floor, scan, newId) : scan;
   const named = renumbered(
-    fitted,
+    // Fitting may cut away a face that was measured in the review.
+    settleReadings(scan, fitted).floor,
     floors.flatMap(({ rooms }) => rooms),
   );
   const whole = named.rooms.reduce(
     (sofar, { type }) => numberFirstOfType(sofar, type),
     withAddition(floor, named),
   );
-  return checkEdit(floor, whole);
+  return remarking(
+    checkEdit(floor, whole),
+    (units) => reviewEdit(scan, { ok: true, floor: fitted }, units, []).remark ?? '',
+  );
 }

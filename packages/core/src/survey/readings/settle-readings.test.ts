@@ -126,6 +126,16 @@ it('keeps readings in a copy of the floor, a copy of the project, and a backup',
   }
 });
 
+it('names a reading from the review that placing the scan cuts short', () => {
+  const overlapping = rectangle('Study', 5.5, 0, 3, 4);
+  const scan = withWallsMeasured(floorOf([{ ...overlapping, source: 'scan' }]), {
+    'Study-0': laser(3),
+  }).floor;
+  const { floor, remark } = committed(lounge, placeScan(lounge, scan, newId));
+  expect(remark).toMatch(/Study top wall 3\.00 m/);
+  expect(lengthsOn(floor)).toEqual(['laser 6.000', 'typed 4.000']);
+});
+
 /** A room is deleted, and a scan of it that has a reading of its own is placed roughly there. */
 const rescan = onOneOf(
   'rescan',

@@ -12,7 +12,7 @@ import { Button } from '../../../ui/button';
 import { confirm } from '../../../ui/confirm';
 import { EmptyState } from '../../../ui/empty-state';
 import { Screen } from '../../../ui/screen';
-import { showError } from '../../../ui/toast';
+import { showError, showToast } from '../../../ui/toast';
 import { EditorProvider } from '../../editor/editor-provider';
 import { Position } from './position';
 import { ReviewWorkspace } from './review-workspace';
@@ -63,6 +63,8 @@ export function Review({ project, floor, batch, onChange, onPlaced, onDiscard, o
   const scan = batch.reviewed ?? converted.floor;
   const place = (lying: Floor) => {
     const result = placeScan(floor, lying, newId, project.floors);
+    const remark = result.ok && result.remark?.(units);
+    if (remark) showToast(remark);
     if (result.ok) onPlaced(result.floor);
     else showError(result.refusal.message);
   };
