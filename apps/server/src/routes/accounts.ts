@@ -135,10 +135,10 @@ function addPasswordReset(api: Api, { auth, attempts, mailer, logFault }: Backen
 
 function addSignedInRoutes(api: Api, { auth, attempts, db }: Backend): void {
   // better-auth's own check would take a failing database for a login that has ended.
-  async function userOf(request: FastifyRequest): Promise<User> {
+  async function loginOf(request: FastifyRequest) {
     const login = await auth.api.getSession({ headers: headersOf(request) });
     if (!login) throw signInNeeded();
-    return { id: login.user.id, email: login.user.email };
+    return { id: login.session.id, user: { id: login.user.id, email: login.user.email } };
   }
 
   api.get('/get-session', {
@@ -147,11 +147,11 @@ function addSignedInRoutes(api: Api, { auth, attempts, db }: Backend): void {
       security,
       response: answers(z.object({ user: userSchema })),
     },
-    handler: async (request) => ({ user: await userOf(request) }),
+    handler: async (request) => ({ user: (await loginOf(request)).user }),
   });
 
   api.get('/token', {
-    onRequest: userOf,
+    onRequest: loginOf,
     schema: {
       summary: 'A JWT for the routes under /users',
       security,
@@ -161,7 +161,7 @@ function addSignedInRoutes(api: Api, { auth, attempts, db }: Backend): void {
   });
 
   api.post('/change-password', {
-    onRequest: userOf,
+    onRequest: loginOf,
     schema: {
       summary: 'Change the password, and end the other logins',
       security,
@@ -169,16 +169,18 @@ function addSignedInRoutes(api: Api, { auth, attempts, db }: Backend): void {
       response: answers(statusSchema),
     },
     async handler(request) {
-      const [user, headers] = [await userOf(request), headersOf(request)];
+      const [{ id, user }, headers] = [await loginOf(request), headersOf(request)];
       const change = () => auth.api.changePassword({ body: request.body, headers });
       await attempts.atPassword(request.ip, user.email, change);
       await cancelResetLinks(db, user.id);
-      return auth.api.revokeOtherSessions({ headers });
+      // better-auth's revokeOtherSessions stops at the first hundred.
+      await db.deleteFrom('session').where('userId', '=', user.id).where('id', '!=', id).execute();
+      return { status: true };
     },
   });
 
   api.post('/delete-user', {
-    onRequest: userOf,
+    onRequest: loginOf,
     schema: {
       summary: 'Erase the account and all that it stores',
       security,
@@ -186,7 +188,7 @@ function addSignedInRoutes(api: Api, { auth, attempts, db }: Backend): void {
       response: answers(successSchema),
     },
     async handler(request) {
-      const user = await userOf(request);
+      const { user } = await loginOf(request);
       const erase = () => auth.api.deleteUser({ body: request.body, headers: headersOf(request) });
       return { success: (await attempts.atPassword(request.ip, user.email, erase)).success };
     },
