@@ -2,7 +2,7 @@
 // pictures that are no longer used.
 import type { Id } from '@floorplan/core/model/ids';
 import type { Database } from '../database/tables';
-import type { Change } from './change';
+import type { Change, Surroundings } from './change';
 import { photoKey } from './photo-store';
 import { hasNoLiveUse, isUnused } from './photo-uses';
 
@@ -14,15 +14,21 @@ export const deletedDocuments = (db: Database) =>
     )
     .where('deleted_at', 'is not', null);
 
-const releasedPhotos = (db: Database, userId: string) =>
-  db.selectFrom('photos').where('user_id', '=', userId).where('released', '=', 1);
+/** Pictures go up before their document, which may never come: it may not have fitted. */
+const WAIT_FOR_DOCUMENT = 2 * 60_000;
 
-export async function bytesInBin(db: Database, userId: string): Promise<number> {
-  const documents = await deletedDocuments(db)
+const releasedPhotos = ({ db, now }: Surroundings, userId: string) =>
+  db
+    .selectFrom('photos')
+    .where('user_id', '=', userId)
+    .where((photo) => photo('released', '=', 1).or('touched_at', '<', now() - WAIT_FOR_DOCUMENT));
+
+export async function bytesInBin(surroundings: Surroundings, userId: string): Promise<number> {
+  const documents = await deletedDocuments(surroundings.db)
     .where('projects.user_id', '=', userId)
     .select(({ fn }) => fn.sum<number | null>('bytes').as('bytes'))
     .executeTakeFirstOrThrow();
-  const photos = await releasedPhotos(db, userId)
+  const photos = await releasedPhotos(surroundings, userId)
     .where(hasNoLiveUse)
     .select(({ fn }) => fn.sum<number | null>('bytes').as('bytes'))
     .executeTakeFirstOrThrow();
@@ -76,7 +82,7 @@ export async function dropPhoto(change: Change, id: Id): Promise<number> {
 /** Frees this much early: first pictures that nothing could bring back, then the oldest projects. */
 export async function trimBin(change: Change, bytes: number): Promise<void> {
   const { db, userId } = change;
-  const unusedPhotos = releasedPhotos(db, userId).where(isUnused).orderBy('touched_at');
+  const unusedPhotos = releasedPhotos(change, userId).where(isUnused).orderBy('touched_at');
   const projects = deletedDocuments(db)
     .where('projects.user_id', '=', userId)
     .orderBy('deleted_at');

@@ -17,18 +17,22 @@ function accountIsFull(quotaBytes: number): Refusal {
  * is left out, so that deleting makes room at once, but the two together stay within twice the quota.
  */
 export async function charge(change: Change, bytes: number): Promise<void> {
-  const { db, userId, quotaBytes } = change;
+  const { userId, quotaBytes } = change;
   const stored = await addStoredBytes(change, bytes);
   if (stored <= quotaBytes) return;
-  if (stored - (await bytesInBin(db, userId)) > quotaBytes) throw accountIsFull(quotaBytes);
+  if (stored - (await bytesInBin(change, userId)) > quotaBytes) throw accountIsFull(quotaBytes);
   await trimBin(change, stored - 2 * quotaBytes);
 }
 
-export async function usageOf({ db, quotaBytes }: Surroundings, userId: string): Promise<Usage> {
+export async function usageOf(surroundings: Surroundings, userId: string): Promise<Usage> {
+  const { db, quotaBytes } = surroundings;
   const owner = await db
     .selectFrom('owners')
     .select('stored_bytes')
     .where('user_id', '=', userId)
     .executeTakeFirst();
-  return { usedBytes: (owner?.stored_bytes ?? 0) - (await bytesInBin(db, userId)), quotaBytes };
+  return {
+    usedBytes: (owner?.stored_bytes ?? 0) - (await bytesInBin(surroundings, userId)),
+    quotaBytes,
+  };
 }

@@ -87,6 +87,17 @@ contract((service) => {
     expect(await filesAmong('a', 'b', 'c')).toEqual(['b', 'c']);
   });
 
+  it('soon stops counting pictures whose project never came, and counts them again if it does', async () => {
+    const { id, storage, put, sweepAfter } = newAccount(service, { quotaBytes: 100_000 });
+    await storage.putPhoto(id, 'a', jpegOf(90_000));
+    const putAnother = () => storage.putPhoto(id, 'b', jpegOf(90_000));
+    await expect(putAnother()).rejects.toMatchObject({ code: 'quota' });
+    await sweepAfter(180_000 / DAY);
+    await putAnother();
+    const both = newProject({ floors: [], ...photosOf('a', 'b') });
+    await expect(put(both)).rejects.toMatchObject({ code: 'quota' });
+  });
+
   it('leaves no file from an upload that was under way when the account was deleted', async () => {
     const { photoStore } = service;
     const write = async (key: string, bytes: Uint8Array) => {
