@@ -1,6 +1,7 @@
 import type { Box } from '../geometry/box';
 import { point, type Point } from '../geometry/point';
 import { HAIR } from '../model/faults';
+import { rangeInWords } from '../model/limit-words';
 import { MAX_COORDINATE, MAX_WALL_LENGTH, MIN_WALL_LENGTH } from '../model/limits';
 import type { Fixture, Stairs } from '../model/parts';
 import { refuse, type Refused } from './result';
@@ -22,7 +23,7 @@ export function checkBox(box: Box, was?: Box): Refused | undefined {
     ? checkPlace([box])
     : refuse(
         'size-out-of-range',
-        `Each side must be between ${MIN_WALL_LENGTH} and ${MAX_WALL_LENGTH} m.`,
+        (units) => `Each side must be ${rangeInWords(MIN_WALL_LENGTH, MAX_WALL_LENGTH, units)}.`,
       );
 }
 

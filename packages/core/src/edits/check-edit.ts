@@ -1,5 +1,6 @@
 import { crossesItself, faultOfWall, HAIR, overlapOf, type WallFault } from '../model/faults';
 import type { Floor } from '../model/floor';
+import { mostInWords } from '../model/limit-words';
 import {
   MAX_COORDINATE,
   MAX_PARTS,
@@ -19,11 +20,12 @@ import {
   wallsOfRoom,
   type WallView,
 } from '../model/wall-views';
-import { refuse, type EditResult, type Refused } from './result';
+import { refuse, type EditResult, type Reason, type Refused } from './result';
 import { settleDimensions } from './settle-dimensions';
 
-const WALL_MESSAGES: Record<WallFault, string> = {
-  'wall-too-long': `That would make a wall longer than ${MAX_WALL_LENGTH} m.`,
+const WALL_MESSAGES: Record<WallFault, Reason> = {
+  'wall-too-long': (units) =>
+    `That would make a wall longer than ${mostInWords(MAX_WALL_LENGTH, units)}.`,
   'wall-vanishes': 'That would leave a wall with no length.',
   'opening-overruns': 'A door, window or opening would run past the end of its wall.',
   'openings-overlap': 'That would overlap another door, window or opening.',

@@ -5,6 +5,7 @@ import { CLIPPING_NOISE, SLIGHT_STEP } from '../geometry/tidy-ring';
 import { HAIR } from '../model/faults';
 import type { Floor } from '../model/floor';
 import type { NewId } from '../model/ids';
+import { rangeInWords } from '../model/limit-words';
 import { MAX_WALL_LENGTH, MAX_WALL_THICKNESS, MIN_WALL_LENGTH } from '../model/limits';
 import { roomAt, type Room } from '../model/room';
 import type { FreeWall, LengthSource } from '../model/wall';
@@ -18,7 +19,7 @@ import { splitRoom } from './split-room';
 
 export const WALL_OUT_OF_RANGE = refuse(
   'wall-length-out-of-range',
-  `A wall is between ${MIN_WALL_LENGTH} m and ${MAX_WALL_LENGTH} m long.`,
+  (units) => `A wall is ${rangeInWords(MIN_WALL_LENGTH, MAX_WALL_LENGTH, units)} long.`,
 );
 
 export const WALL_ALREADY_THERE = refuse('wall-already-there', 'There is a wall there already.');

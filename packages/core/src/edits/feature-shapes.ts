@@ -2,6 +2,7 @@ import { directionOf, dot, point, subtract, turnRight, type Point } from '../geo
 import { around } from '../geometry/polygon';
 import { HAIR } from '../model/faults';
 import type { FeatureView } from '../model/features';
+import { rangeInWords } from '../model/limit-words';
 import { MAX_WALL_LENGTH, MIN_WALL_LENGTH } from '../model/limits';
 import type { Feature } from '../model/wall';
 import { refuse, type Refused } from './result';
@@ -46,7 +47,10 @@ export const frontOf = ({ front, width }: FeatureSpec): number => front ?? width
 export function checkSpec(spec: FeatureSpec): Refused | undefined {
   const { shape, width, depth } = spec;
   const outOfRange = (what: string, least: number) =>
-    refuse('feature-size', `The ${what} must be between ${least} and ${MAX_WALL_LENGTH} m.`);
+    refuse(
+      'feature-size',
+      (units) => `The ${what} must be ${rangeInWords(least, MAX_WALL_LENGTH, units)}.`,
+    );
   const isWithin = (size: number, least: number) => size >= least - HAIR && size <= MAX_WALL_LENGTH;
   if (!isWithin(width, MIN_WALL_LENGTH)) return outOfRange('width', MIN_WALL_LENGTH);
   if (!isWithin(depth, LEAST_DEPTH)) return outOfRange('depth', LEAST_DEPTH);

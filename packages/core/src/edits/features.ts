@@ -4,6 +4,7 @@ import { HAIR } from '../model/faults';
 import { findFeature, type FeatureView } from '../model/features';
 import type { Floor } from '../model/floor';
 import type { Id, NewId } from '../model/ids';
+import { leastInWords } from '../model/limit-words';
 import type { Opening, RoomWall } from '../model/wall';
 import { alongWall, cutFromBehind, stretchesOverlap } from '../model/wall-stretches';
 import { findWall, wallsOfRoom, type RoomWallView } from '../model/wall-views';
@@ -151,8 +152,11 @@ function checkSite(
     return refuse('feature-on-feature', 'That wall is part of a bay, chimney breast or alcove.');
   }
   if (!(mouth.from >= LEAST_RETURN - HAIR && mouth.to <= host.length - LEAST_RETURN + HAIR)) {
-    const message = `${nameOf(spec)} must fit on its wall, with ${LEAST_RETURN} m to spare each side.`;
-    return refuse('feature-overruns', message);
+    return refuse(
+      'feature-overruns',
+      (units) =>
+        `${nameOf(spec)} must fit on its wall, with ${leastInWords(LEAST_RETURN, units)} to spare each side.`,
+    );
   }
   const takesWindows = isNew && kindOfShape(spec.shape) === 'bay';
   const isBlocked = host.wall.openings

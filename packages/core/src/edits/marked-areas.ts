@@ -12,6 +12,7 @@ import { leastBy } from '../geometry/scalar';
 import { quarterTurnsOf, smallestBox } from '../geometry/smallest-box';
 import type { Floor } from '../model/floor';
 import type { Id, NewId } from '../model/ids';
+import { rangeInWords } from '../model/limit-words';
 import { MAX_NAME_LENGTH, MAX_WALL_LENGTH, MAX_WALLS_PER_ROOM } from '../model/limits';
 import type { MarkedArea, MarkedAreaKind } from '../model/parts';
 import { outlineOf } from '../model/room';
@@ -104,7 +105,7 @@ const checkDepth = (depth: number): Refused | undefined =>
     ? undefined
     : refuse(
         'depth-out-of-range',
-        `The depth must be between ${LEAST_DEPTH} and ${MAX_WALL_LENGTH} m.`,
+        (units) => `The depth must be ${rangeInWords(LEAST_DEPTH, MAX_WALL_LENGTH, units)}.`,
       );
 
 /** Marks the floor under a sloping ceiling, out to `depth` from a wall. */

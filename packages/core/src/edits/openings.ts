@@ -1,6 +1,7 @@
 import type { Floor } from '../model/floor';
 import { HAIR } from '../model/faults';
 import type { Id, NewId } from '../model/ids';
+import { rangeInWords } from '../model/limit-words';
 import { MAX_WALL_LENGTH, MIN_WALL_LENGTH } from '../model/limits';
 import type { DoorStyle, Opening, OpeningType, WallEnd } from '../model/wall';
 import { solidStretches } from '../model/wall-stretches';
@@ -53,8 +54,10 @@ const asEntrance = (door: Opening): Opening => ({ ...door, entrance: true });
 function checkFit(floor: Floor, view: WallView, opening: Opening): Refused | undefined {
   const { id, type, offset, width } = opening;
   if (!(width >= MIN_WALL_LENGTH - HAIR && width <= MAX_WALL_LENGTH)) {
-    const range = `${MIN_WALL_LENGTH} and ${MAX_WALL_LENGTH} m`;
-    return refuse('opening-width-out-of-range', `The width must be between ${range}.`);
+    return refuse(
+      'opening-width-out-of-range',
+      (units) => `The width must be ${rangeInWords(MIN_WALL_LENGTH, MAX_WALL_LENGTH, units)}.`,
+    );
   }
   if (view.room && view.wall.open) {
     return refuse('side-is-open', `That side is open, so there is no wall to hold the ${type}.`);

@@ -1,6 +1,7 @@
 import type { AreaBasis } from '../model/area-basis';
 import type { Floor } from '../model/floor';
 import { MAX_FLOOR_AREA } from '../model/limits';
+import { formatArea } from '../model/units';
 import { refuse, type EditResult } from './result';
 
 /** The figure that an override replaces. */
@@ -12,7 +13,10 @@ interface Replaced {
 /** Puts a figure in square metres in place of the floor's calculated total. Null resets it. */
 export function overrideTotal(floor: Floor, total: number | null, replaced?: Replaced): EditResult {
   if (total !== null && !(total >= 0 && total <= MAX_FLOOR_AREA)) {
-    return refuse('total-out-of-range', `A floor’s total is between 0 and ${MAX_FLOOR_AREA} m².`);
+    return refuse(
+      'total-out-of-range',
+      (units) => `A floor’s total is between 0 and ${formatArea(MAX_FLOOR_AREA, units)}.`,
+    );
   }
   const { overrideBasis, totalWhenOverridden, ...bare } = floor;
   const origin = total !== null &&

@@ -7,6 +7,8 @@ export interface Refusal {
   readonly code: string;
   /** One sentence for the user that says why. */
   readonly message: string;
+  /** The same in feet and inches, where it quotes a size. */
+  readonly imperial?: string;
 }
 
 export interface Refused {
@@ -26,10 +28,18 @@ export interface Edited {
 /** An edit is a value. A preview is an edit that was not committed. */
 export type EditResult = Edited | Refused;
 
-export const refuse = (code: string, message: string): Refused => ({
+export type Reason = string | ((units: Units) => string);
+
+export const refuse = (code: string, reason: Reason): Refused => ({
   ok: false,
-  refusal: { code, message },
+  refusal:
+    typeof reason === 'string'
+      ? { code, message: reason }
+      : { code, message: reason('metric'), imperial: reason('imperial') },
 });
+
+export const refusalInWords = ({ message, imperial = message }: Refusal, units: Units): string =>
+  units === 'metric' ? message : imperial;
 
 /** For an edit whose subject has gone, as after an undo. */
 export const MISSING = refuse('missing', 'That part of the plan is not there any more.');

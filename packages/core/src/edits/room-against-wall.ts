@@ -6,6 +6,7 @@ import { CLIPPING_NOISE, tidyRing } from '../geometry/tidy-ring';
 import { HAIR } from '../model/faults';
 import type { Floor } from '../model/floor';
 import type { Id, NewId } from '../model/ids';
+import { rangeInWords } from '../model/limit-words';
 import { MAX_PARTITION, MAX_WALL_THICKNESS, MIN_WALL_LENGTH } from '../model/limits';
 import { MIN_WALL_THICKNESS } from '../model/limits';
 import { outlineOf } from '../model/room';
@@ -44,7 +45,7 @@ export interface WallSite {
 
 export const THICKNESS_OUT_OF_RANGE = refuse(
   'thickness-out-of-range',
-  `A wall is between ${MIN_WALL_THICKNESS} m and ${MAX_WALL_THICKNESS} m thick.`,
+  (units) => `A wall is ${rangeInWords(MIN_WALL_THICKNESS, MAX_WALL_THICKNESS, units)} thick.`,
 );
 
 export const isThickness = (thickness: number): boolean =>

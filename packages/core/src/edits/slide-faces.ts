@@ -3,6 +3,7 @@ import { around } from '../geometry/polygon';
 import { EPSILON } from '../geometry/scalar';
 import type { Floor } from '../model/floor';
 import type { Id } from '../model/ids';
+import { leastInWords } from '../model/limit-words';
 import { MIN_WALL_LENGTH } from '../model/limits';
 import { shiftBy } from '../model/motion';
 import type { RoomWallView } from '../model/wall-views';
@@ -43,7 +44,10 @@ export function slideFaces(floor: Floor, slide: Slide): EditResult {
   if (passed) {
     return isReversed(passed.was, passed.now)
       ? refuse('room-crosses-itself', 'That would make the room’s outline cross itself.')
-      : refuse('wall-too-short', `That would leave a wall under ${MIN_WALL_LENGTH} m long.`);
+      : refuse(
+          'wall-too-short',
+          (units) => `That would leave a wall under ${leastInWords(MIN_WALL_LENGTH, units)} long.`,
+        );
   }
   const moved = combined(
     floor,

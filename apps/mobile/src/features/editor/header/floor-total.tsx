@@ -1,4 +1,5 @@
 import { overrideTotal } from '@floorplan/core/edits/override-total';
+import { refusalInWords } from '@floorplan/core/edits/result';
 import { basisInWords, type AreaBasis } from '@floorplan/core/model/area-basis';
 import { readArea } from '@floorplan/core/model/typed-length';
 import { formatArea } from '@floorplan/core/model/units';
@@ -46,7 +47,7 @@ function OverrideDialog({ onClose }: { readonly onClose: () => void }) {
     }
     const result = overrideTotal(floor, reading.value, { basis, calculated });
     if (!result.ok) {
-      setError(result.refusal.message);
+      setError(refusalInWords(result.refusal, units));
       return;
     }
     commit(result);

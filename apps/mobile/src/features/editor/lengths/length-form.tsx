@@ -1,4 +1,4 @@
-import { refuse, type Edited, type EditResult } from '@floorplan/core/edits/result';
+import { refusalInWords, refuse, type Edited, type EditResult } from '@floorplan/core/edits/result';
 import type { Measured, ReadingSource } from '@floorplan/core/model/reading';
 import type { Units } from '@floorplan/core/model/units';
 import X from 'lucide-react-native/icons/x';
@@ -107,7 +107,9 @@ export function LengthForm<Key extends string>(props: Props<Key>) {
   useEffect(() => () => store.set(previewAtom, owner, undefined), [store, owner]);
 
   const isCrowded = keys.length > 1 || sharesRow;
-  const error = outcome?.ok === false && <ErrorLine message={outcome.refusal.message} />;
+  const error = outcome?.ok === false && (
+    <ErrorLine message={refusalInWords(outcome.refusal, units)} />
+  );
   const buttons = (isTyped || applyLabel !== undefined) && (
     <View style={styles.buttons}>
       {isTyped && isCrowded && <IconButton icon={X} label="Cancel" onPress={cancel} />}

@@ -1,6 +1,6 @@
 import { withCarriedStairs } from '@floorplan/core/edits/carry-stairs';
 import { record, redo, startHistory, undo, type History } from '@floorplan/core/edits/history';
-import type { EditResult } from '@floorplan/core/edits/result';
+import { refusalInWords, type EditResult } from '@floorplan/core/edits/result';
 import type { Floor } from '@floorplan/core/model/floor';
 import type { Id } from '@floorplan/core/model/ids';
 import type { ReadingSource } from '@floorplan/core/model/reading';
@@ -85,7 +85,7 @@ export const commitAtom = atom(
   null,
   (get, set, result: EditResult, guarded?: readonly ReadingSource[]): boolean => {
     if (!result.ok) {
-      set(refusalAtom, result.refusal.message);
+      set(refusalAtom, refusalInWords(result.refusal, get(unitsAtom)));
       feelRefusal();
       return false;
     }

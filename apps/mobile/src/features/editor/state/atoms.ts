@@ -1,5 +1,5 @@
 import { startHistory, type History } from '@floorplan/core/edits/history';
-import type { EditResult } from '@floorplan/core/edits/result';
+import { refusalInWords, type EditResult } from '@floorplan/core/edits/result';
 import { leastBy } from '@floorplan/core/geometry/scalar';
 import type { AreaBasis } from '@floorplan/core/model/area-basis';
 import { createFloor, type Floor } from '@floorplan/core/model/floor';
@@ -93,5 +93,6 @@ export const heldEditAtom = atom<{ readonly question: string; readonly run: () =
 /** Why the last edit was refused, or why letting go now would be. */
 export const complaintAtom = atom((get) => {
   const { preview, heldBy } = get(toolDraftAtom) ?? {};
-  return (preview?.ok === false ? preview.refusal : heldBy)?.message ?? get(refusalAtom);
+  const refusal = preview?.ok === false ? preview.refusal : heldBy;
+  return refusal ? refusalInWords(refusal, get(unitsAtom)) : get(refusalAtom);
 });

@@ -1,3 +1,4 @@
+import { refusalInWords } from '@floorplan/core/edits/result';
 import type { Floor } from '@floorplan/core/model/floor';
 import type { Project } from '@floorplan/core/model/project';
 import { mainUnits } from '@floorplan/core/model/units';
@@ -66,7 +67,7 @@ export function Review({ project, floor, batch, onChange, onPlaced, onDiscard, o
     const remark = result.ok && result.remark?.(units);
     if (remark) showToast(remark);
     if (result.ok) onPlaced(result.floor);
-    else showError(result.refusal.message);
+    else showError(refusalInWords(result.refusal, units));
   };
   // With nothing to line it up with, a scan places itself.
   const floorBelow = project.floors.find((f) => f.level === floor.level - 1 && f.rooms.length > 0);
