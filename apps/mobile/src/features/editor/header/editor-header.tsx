@@ -61,19 +61,13 @@ export function EditorHeader({ projectId }: { readonly projectId: Id }) {
   return (
     <View style={styles.header}>
       <IconButton icon={ArrowLeft} label="Back" onPress={leaving(() => navigation.goBack())} />
-      <View style={styles.title}>
+      <View role="heading" aria-label={name} style={styles.title}>
         <Touchable
           aria-label={`${name}, switch floor`}
           onPress={leaving(() => setOpen('floors'))}
           style={styles.switcher}
         >
-          <Text
-            role="heading"
-            variant="title"
-            numberOfLines={1}
-            maxFontSizeMultiplier={1.3}
-            style={styles.name}
-          >
+          <Text variant="title" numberOfLines={1} maxFontSizeMultiplier={1.3} style={styles.name}>
             {name}
           </Text>
           <Icon icon={ChevronDown} size={18} />
