@@ -1,4 +1,4 @@
 import { appConfig } from './app-config';
 
 /** The server that the app was published with. Blank when there is none. */
-export const ownServer: string = appConfig.serverUrl.replace(/\/+$/, '');
+export const ownServer = appConfig.serverUrl.replace(/\/+$/, '');

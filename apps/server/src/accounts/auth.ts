@@ -1,5 +1,5 @@
 import { randomBytes } from 'node:crypto';
-import { PASSWORD_LENGTH } from '@floorplan/core/sync/protocol';
+import { PASSWORD_LENGTH } from '@floorplan/core/sync/credentials';
 import { betterAuth, type BetterAuthOptions } from 'better-auth';
 import { getMigrations } from 'better-auth/db/migration';
 import { bearer } from 'better-auth/plugins/bearer';

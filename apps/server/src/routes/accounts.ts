@@ -1,6 +1,10 @@
 // The routes of better-auth that the product uses, under their usual names. They take bearer
 // tokens and never cookies, so another site can do nothing in a user's name.
-import { PASSWORD_LENGTH } from '@floorplan/core/sync/protocol';
+import {
+  emailSchema as email,
+  newPasswordSchema as newPassword,
+  passwordSchema as password,
+} from '@floorplan/core/sync/credentials';
 import type { FastifyReply, FastifyRequest } from 'fastify';
 import * as z from 'zod/mini';
 import { cancelResetLinks } from '../accounts/auth';
@@ -10,27 +14,6 @@ import { Refusal, signInNeeded } from '../refusal';
 
 /** Where better-auth's own client looks for the token. */
 export const LOGIN_HEADER = 'set-auth-token';
-
-const { least, most } = PASSWORD_LENGTH;
-const NOT_AN_EMAIL = 'An e-mail address looks like name@example.com.';
-
-const email = z
-  .string(NOT_AN_EMAIL)
-  .check(
-    z.trim(),
-    z.toLowerCase(),
-    z.maxLength(254, { error: NOT_AN_EMAIL, abort: true }),
-    z.regex(z.regexes.email, NOT_AN_EMAIL),
-  );
-const password = z
-  .string('Enter your password.')
-  .check(
-    z.minLength(1, 'Enter your password.'),
-    z.maxLength(most, `A password has at most ${most} characters.`),
-  );
-const newPassword = password.check(
-  z.minLength(least, `Use a password of at least ${least} characters.`),
-);
 
 const userSchema = z.object({ id: z.string(), email: z.string() });
 const loginSchema = z.object({ token: z.string(), user: userSchema });

@@ -1,6 +1,6 @@
 // The page that a reset mail links to. It stands alone, so it opens in any mail app's browser.
 import { createHash } from 'node:crypto';
-import { PASSWORD_LENGTH } from '@floorplan/core/sync/protocol';
+import { PASSWORD_LENGTH } from '@floorplan/core/sync/credentials';
 import { RESET_PAGE } from '../accounts/reset-mail';
 import type { Api } from '../http/schemas';
 

@@ -47,7 +47,8 @@ type Dates = Pick<Purchase, (typeof DATES)[number]>;
 export const hasNewsFor = (known: Dates, heard: Dates): boolean =>
   DATES.some((date) => later(known[date], heard[date]) !== known[date]);
 
-export const grantKey = ({ projectId, transactionId }: Grant): string => `${projectId} ${transactionId}`;
+export const grantKey = ({ projectId, transactionId }: Grant): string =>
+  `${projectId} ${transactionId}`;
 
 /** The union. A stale ledger can undo neither an unlock nor a refund. */
 export function mergeLedgers(a: Ledger, b: Ledger): Ledger {
@@ -68,7 +69,9 @@ export function additionsTo(known: Ledger, heard: Ledger): Ledger {
     purchases: heard.purchases.flatMap((purchase) => {
       const old = before.get(purchase.id);
       if (!old) return purchase;
-      return hasNewsFor(old, purchase) || purchase.credits > old.credits ? combine(old, purchase) : [];
+      return hasNewsFor(old, purchase) || purchase.credits > old.credits
+        ? combine(old, purchase)
+        : [];
     }),
     grants: heard.grants.filter((grant) => !granted.has(grantKey(grant))),
   };

@@ -29,7 +29,10 @@ function merged({ branding, base }: DeviceBranding, theirs: TaggedBranding | nul
 }
 
 const advanced = (base: BrandingBase | null, to: TaggedBranding | null): BrandingBase | null =>
-  to && { ...to, earlierTags: base ? [base.tag, ...base.earlierTags].slice(0, TAGS_REMEMBERED) : [] };
+  to && {
+    ...to,
+    earlierTags: base ? [base.tag, ...base.earlierTags].slice(0, TAGS_REMEMBERED) : [],
+  };
 
 export async function exchangeBranding(
   surroundings: SyncSurroundings,

@@ -9,7 +9,6 @@ export const MAX_DOCUMENT_BYTES = 10 * 1024 * 1024;
 export const MAX_PHOTO_BYTES = 10 * 1024 * 1024;
 export const MAX_IDS_ASKED = 1000;
 export const DAYS_KEPT_AFTER_DELETION = 30;
-export const PASSWORD_LENGTH = { least: 8, most: 128 };
 
 export const HEADERS = {
   /** Names a write. A repeat of one that was carried out gets its first answer again. */

@@ -1,7 +1,6 @@
-import { PASSWORD_LENGTH } from '@floorplan/core/sync/protocol';
+import { emailSchema, newPasswordSchema, passwordSchema } from '@floorplan/core/sync/credentials';
 import * as z from 'zod/mini';
 
-const { least, most } = PASSWORD_LENGTH;
 const ON_THIS_NETWORK =
   /^(localhost|127\.|10\.|192\.168\.|172\.(1[6-9]|2\d|3[01])\.)[\d.]*$|\.local$|^\[::1\]$/;
 
@@ -34,23 +33,6 @@ const serverSchema = z
       isPrivate,
       'Use https://, so that your password does not cross the internet in the clear.',
     ),
-  );
-
-const emailSchema = z
-  .string()
-  .check(
-    z.trim(),
-    z.toLowerCase(),
-    z.regex(z.regexes.email, 'An e-mail address looks like name@example.com.'),
-  );
-
-const passwordSchema = z.string().check(z.minLength(1, 'Type your password.'));
-
-const newPasswordSchema = z
-  .string()
-  .check(
-    z.minLength(least, `Use at least ${least} characters.`),
-    z.maxLength(most, `Use at most ${most} characters.`),
   );
 
 const signInSchema = z.object({

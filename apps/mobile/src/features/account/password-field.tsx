@@ -1,4 +1,4 @@
-import { PASSWORD_LENGTH } from '@floorplan/core/sync/protocol';
+import { PASSWORD_LENGTH } from '@floorplan/core/sync/credentials';
 import Eye from 'lucide-react-native/icons/eye';
 import EyeOff from 'lucide-react-native/icons/eye-off';
 import { useState } from 'react';
