@@ -4,7 +4,7 @@ import { radians } from '../src/geometry/point';
 import { AREA_BASES, type AreaBasis } from '../src/model/area-basis';
 import type { Floor } from '../src/model/floor';
 import { movedFloor, turnAbout } from '../src/model/motion';
-import type { MarkedArea } from '../src/model/parts';
+import type { MarkedArea, Stairs } from '../src/model/parts';
 import type { Presentation } from '../src/model/presentation';
 import type { Project } from '../src/model/project';
 import { outlineOf, type Room } from '../src/model/room';
@@ -17,6 +17,14 @@ export const markOf = (kind: MarkedArea['kind'], ...extent: Extent): MarkedArea 
   id: newId(),
   kind,
   polygon: outlineOf(rectangle('mark', ...extent)),
+});
+
+export const stairsAt = (...[x, y, w, h]: Extent): Stairs => ({
+  id: newId(),
+  shape: 'straight',
+  turn: 'left',
+  direction: 'up',
+  rect: { x: x + w / 2, y: y + h / 2, w, h, rotation: 0 },
 });
 
 export const typedRoom = (name: string, type: RoomType, ...extent: Extent): Room => ({
@@ -70,6 +78,7 @@ const anyRoom = fc.record({
   h: millimetres(2, 4),
   lowCeiling: fc.constantFrom(false, false, true),
   hasBreast: fc.boolean(),
+  hasStairs: fc.boolean(),
 });
 
 const anyMark = fc
@@ -92,10 +101,11 @@ const anyFloor: fc.Arbitrary<Floor> = fc
   .map(({ rows, turn, ...more }) => {
     const placed = rows.flatMap((row, side) => {
       let x = 0;
-      return row.map(({ type, gap, w, h, lowCeiling, hasBreast }, index) => {
+      return row.map(({ type, gap, w, h, lowCeiling, hasBreast, hasStairs }, index) => {
         const room = typedRoom(`Room ${side}.${index}`, type, x, side ? 0.1 : -h, w, h);
+        const stairs = hasStairs ? [stairsAt(x + w + 0.1, side ? 0.1 : -2, 0.7, 2)] : [];
         x += w + gap;
-        return { room: { ...room, lowCeiling }, hasBreast };
+        return { room: { ...room, lowCeiling }, hasBreast, stairs };
       });
     });
     const rooms = placed.map(({ room }) => room);
@@ -104,7 +114,7 @@ const anyFloor: fc.Arbitrary<Floor> = fc
         const result = addFeature(floor, `${room.id}-1`, BREAST, newId);
         return hasBreast && result.ok ? result.floor : floor;
       },
-      floorOf(rooms, more),
+      floorOf(rooms, { ...more, stairs: placed.flatMap(({ stairs }) => stairs) }),
     );
     return movedFloor(built, turnAbout(radians(turn)));
   });

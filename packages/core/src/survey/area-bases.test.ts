@@ -1,8 +1,15 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import { CORPUS } from '../../testing/corpus';
-import { anyHome, markOf, onBasis, townHouse, typedRoom } from '../../testing/mixed-homes';
-import { applied, floorOf, projectOf, rectangle } from '../../testing/plans';
+import {
+  anyHome,
+  markOf,
+  onBasis,
+  stairsAt,
+  townHouse,
+  typedRoom,
+} from '../../testing/mixed-homes';
+import { applied, floorOf, gridFloor, projectOf, rectangle } from '../../testing/plans';
 import { wordsOf } from '../../testing/sheet-faults';
 import { KNOWN_AREAS, workedHouses } from '../../testing/worked-house';
 import { layOutSheet } from '../drawing/sheet/lay-out-sheet';
@@ -12,6 +19,7 @@ import { roomSchedule } from '../formats/room-schedule';
 import { sumOf } from '../geometry/scalar';
 import { AREA_BASES } from '../model/area-basis';
 import type { Floor } from '../model/floor';
+import type { Stairs } from '../model/parts';
 import { DEFAULT_BRANDING } from '../model/presentation';
 import { areaToOuterFaces, floorFigure, isOverrideStale, propertyFigure } from './area-bases';
 import { areaSentences } from './area-sentences';
@@ -100,6 +108,40 @@ describe('the four bases', () => {
         expect(Math.min(sales, living)).toBeGreaterThanOrEqual(0);
       }),
     );
+  });
+});
+
+describe('stairs in no room', () => {
+  const lounge = rectangle('Lounge', 0, 0, 4, 3);
+
+  it('count between two rooms, with the walls either side, on each basis that has walls', () => {
+    const floor = floorOf([lounge, rectangle('Study', 6, 0, 3, 3)], {
+      stairs: [stairsAt(4.1, 0, 1.8, 3)],
+    });
+    expect(onEachBasis(floor)).toEqual([21, 27, 27, 9.5 * 3.5]);
+  });
+
+  it('stay in the sales area when the garage beside them goes', () => {
+    const floor = floorOf([lounge, typedRoom('Garage', 'garage', 6, 0, 3, 3)], {
+      stairs: [stairsAt(4.1, 0, 1.8, 3)],
+    });
+    expect(onEachBasis(floor).slice(0, 3)).toEqual([21, 27, 17.7]);
+  });
+
+  it('bring in the whole of a well that rooms surround, but not a courtyard', () => {
+    const whole = gridFloor(3, 3);
+    const rooms = whole.rooms.filter(({ id }) => id !== 'room-5');
+    const giaWith = (...stairs: Stairs[]) => floorFigure({ ...whole, rooms, stairs }, 'gia').area;
+    expect(giaWith(stairsAt(4.1, 3.1, 2, 2))).toBeCloseTo(12.2 * 9.2, 3);
+    expect(giaWith(stairsAt(4.1, 3.1, 1, 1))).toBeCloseTo(12.2 * 9.2 - 4.2 * 3.2, 3);
+  });
+
+  it('count for nothing outside the house, or on a terrace between its wings', () => {
+    const stairs = [stairsAt(4.1, 0, 1.8, 3)];
+    expect(onEachBasis(floorOf([lounge], { stairs }))).toEqual([12, 12, 12, 15.75]);
+    const terrace = typedRoom('Terrace', 'terrace', 4.25, 0, 1.5, 3);
+    const wings = floorOf([lounge, terrace, rectangle('Study', 6, 0, 3, 3)], { stairs });
+    expect(floorFigure(wings, 'gia').area).toBeCloseTo(21, 3);
   });
 });
 

@@ -1,11 +1,18 @@
 import { boundsOf, centreOf } from '../geometry/bounds';
-import { differenceOf, intersectionOf, unionOf, type Region } from '../geometry/clipping';
-import { clockwise, distanceToOutline } from '../geometry/polygon';
-import { leastBy } from '../geometry/scalar';
+import { differenceOf, intersectionOf, offsetOf, unionOf, type Region } from '../geometry/clipping';
+import {
+  areaOf,
+  clockwise,
+  distanceToOutline,
+  polygonContains,
+  signedArea,
+} from '../geometry/polygon';
+import { leastBy, sumOf } from '../geometry/scalar';
 import { cachedByIdentity } from '../identity-cache';
 import type { Floor } from '../model/floor';
-import type { MarkedAreaKind } from '../model/parts';
-import { outlineOf, standingOf, type Room } from '../model/room';
+import { MAX_PARTITION } from '../model/limits';
+import { footprintOf, type MarkedAreaKind } from '../model/parts';
+import { outlineOf, roomAt, standingOf, type Room } from '../model/room';
 import { cupboardBehind } from '../walls/cupboards';
 import { chimneyBreastsOf, envelopeOf } from '../walls/envelope';
 import { isRoofed } from '../walls/room-fabric';
@@ -58,9 +65,32 @@ function withOnly(floor: Floor, roofed: readonly Room[]): Floor {
 
 const ownBuilding = cachedByIdentity((floor: Floor) => withOnly(floor, ownRooms(floor)));
 
+/** A void of more than this many times its stairs is a courtyard with steps in it. */
+const ROOMIEST_WELL = 4;
+
+/** Stairs that no room holds, between two rooms or in a void that rooms surround. */
+const wellsOf = cachedByIdentity((floor: Floor): Region => {
+  const stairs = floor.stairs.filter(({ rect }) => !roomAt(floor.rooms, rect));
+  if (stairs.length === 0) return [];
+  const rooms = ownRooms(floor);
+  const voids = envelopeOf(floor, rooms).filter((ring) => {
+    const held = stairs.filter(({ rect }) => polygonContains(ring, rect)).map(footprintOf);
+    return signedArea(ring) < 0 && areaOf(ring) < ROOMIEST_WELL * sumOf(held, areaOf);
+  });
+  return unionOf([...stairWellsOf({ ...floor, stairs }, rooms).clear, ...voids.map(clockwise)]);
+});
+
+/** A well that serves only rooms that are left out goes with them. */
+function wellsBeside(floor: Floor, rooms: readonly Room[]): Region {
+  const outlines = rooms.map(outlineOf);
+  return wellsOf(floor).filter(
+    (well) => within(offsetOf([clockwise(well)], MAX_PARTITION), outlines).length > 0,
+  );
+}
+
 /** All that lies inside the outside walls, excluded areas too. */
 export const insideOf = cachedByIdentity((floor: Floor): Region =>
-  unionOf([...envelopeOf(floor, ownRooms(floor)), ...addedBays(floor)]),
+  unionOf([...envelopeOf(floor, ownRooms(floor), wellsOf(floor)), ...addedBays(floor)]),
 );
 
 export const grossRegions = cachedByIdentity((floor: Floor) => {
@@ -75,7 +105,10 @@ export const salesRegions = cachedByIdentity((floor: Floor) => {
   const rooms = ownRooms(floor).filter((room) => !isAnnexe(room));
   const annexeWalls =
     annexes.length > 0
-      ? less(rest, [...envelopeOf(floor, rooms), ...withTheirBays(floor, rooms)])
+      ? less(rest, [
+          ...envelopeOf(floor, rooms, wellsBeside(floor, rooms)),
+          ...withTheirBays(floor, rooms),
+        ])
       : [];
   const kept = less(rest, annexeWalls);
   return { annexes, annexeWalls, low: within(gross.low, kept), counted: less(kept, gross.low) };
@@ -90,9 +123,11 @@ export const shellOf = cachedByIdentity((floor: Floor): Region =>
 function wallsLeftOut(floor: Floor, leftOut: readonly Room[]): Region {
   if (leftOut.length === 0) return [];
   const kept = ownRooms(floor).filter((room) => !leftOut.includes(room));
-  const inner = within(envelopeOf(floor, leftOut), grossRegions(floor).counted);
+  const keptWells = wellsBeside(floor, kept);
+  const theirs = envelopeOf(floor, leftOut, less(wellsOf(floor), keptWells));
+  const inner = within(theirs, grossRegions(floor).counted);
   return [
-    ...less(inner, withTheirBays(floor, ownRooms(floor))),
+    ...less(inner, [...withTheirBays(floor, ownRooms(floor)), ...keptWells]),
     ...less(shellOf(floor), derivedWalls(withOnly(floor, kept)).footprint),
   ];
 }
@@ -115,18 +150,19 @@ export const fabricRegions = cachedByIdentity((floor: Floor) => {
   const rooms = ownRooms(floor);
   const { counted } = grossRegions(floor);
   const underfoot = [...rooms.map(outlineOf), ...addedBays(floor)];
-  const masonry = less(counted, underfoot);
+  const betweenRooms = less(counted, underfoot);
+  const masonry = less(betweenRooms, wellsOf(floor));
   const breasts = rooms.flatMap(chimneyBreastsOf);
   const building = ownBuilding(floor);
-  const inNoRoom = [
-    stairWellsOf(building, rooms),
-    ...derivedWalls(building).passages.flatMap((door) => cupboardBehind(building, rooms, door)),
-  ].flatMap(({ clear }) => clear);
+  const cupboards = derivedWalls(building)
+    .passages.flatMap((door) => cupboardBehind(building, rooms, door))
+    .flatMap(({ clear }) => clear);
   return {
     rooms: within(underfoot, counted),
+    stairWells: within(wellsOf(floor), betweenRooms),
     partitions: less(masonry, breasts),
     chimneyBreasts: within(breasts, masonry),
-    inNoRoom: within(inNoRoom, shellOf(floor)),
-    outsideWalls: less(shellOf(floor), inNoRoom),
+    cupboards: within(cupboards, shellOf(floor)),
+    outsideWalls: less(shellOf(floor), cupboards),
   };
 });

@@ -32,9 +32,10 @@ function thickWallsOf(floor: Floor): Region {
     );
 }
 
-/** Rooms with the walls between them, out to the inner faces of the outside walls. */
-export function envelopeOf(floor: Floor, rooms: readonly Room[]): Region {
+/** Rooms and stair wells with the walls between them, out to the inner faces of the outside walls. */
+export function envelopeOf(floor: Floor, rooms: readonly Room[], wells: Region = []): Region {
   const inside = unionOf([
+    ...wells,
     ...rooms.flatMap((room) => [outlineOf(room), ...chimneyBreastsOf(room)]),
     ...thickWallsOf({ ...floor, rooms }),
   ]);

@@ -7,10 +7,11 @@ import { INK, PAPER } from '../sheet/inks';
 /** Floors are pale and masonry is strong, in steps that survive a black-and-white copy. */
 export const SHADE_COLOURS: Readonly<Record<Shade, Colour>> = {
   rooms: '#fcf4df',
+  'stair-wells': '#c4e6e6',
   partitions: '#6aa5dc',
   'chimney-breasts': '#d01827',
   'outside-walls': '#2b2d33',
-  'in-no-room': '#cfd1d6',
+  cupboards: '#cfd1d6',
   annexes: '#ddd0ee',
   'low-ceilings': '#f8d5da',
   'low-headroom': '#f6c777',

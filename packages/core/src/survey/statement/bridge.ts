@@ -49,6 +49,7 @@ export function bridgeOf(floors: readonly Floor[], presentation: Presentation): 
     change('Floor that two rooms both claim', (floor) => -floorAreas(floor).claimedTwice),
     change(SHADE_NAMES.excluded, (floor) => -floorAreas(floor).excluded, 'excluded'),
     total('total'),
+    plus('stair-wells', (floor) => fabricRegions(floor).stairWells),
     plus('partitions', (floor) => fabricRegions(floor).partitions),
     plus('chimney-breasts', (floor) => fabricRegions(floor).chimneyBreasts),
     total('gia'),
@@ -59,7 +60,7 @@ export function bridgeOf(floors: readonly Floor[], presentation: Presentation): 
 
     { ...total('gia'), kind: 'start', label: 'Gross internal area, as above', isPublished: false },
     plus('outside-walls', (floor) => fabricRegions(floor).outsideWalls),
-    plus('in-no-room', (floor) => fabricRegions(floor).inNoRoom),
+    plus('cupboards', (floor) => fabricRegions(floor).cupboards),
     { kind: 'total', label: 'To the outer faces', area: sumOf(floors, areaToOuterFaces) },
     annexes,
     minus(SHADE_NAMES['low-ceilings'], (floor) => livingRegions(floor).lowCeilings, 'low-ceilings'),

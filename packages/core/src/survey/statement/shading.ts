@@ -19,10 +19,11 @@ import { floorAreas } from '../areas';
 
 export const SHADE_NAMES = {
   rooms: 'Rooms',
+  'stair-wells': 'Stairs in no room',
   partitions: 'Partitions',
   'chimney-breasts': 'Chimney breasts',
   'outside-walls': 'Outside walls',
-  'in-no-room': 'Stairs and cupboards in no room',
+  cupboards: 'Cupboards in no room',
   annexes: 'Integral garage or conservatory',
   'low-ceilings': 'Rooms mostly under 7 ft high',
   'low-headroom': 'Low headroom',
@@ -52,7 +53,8 @@ export const shadedRegions = cachedByIdentity((floor: Floor): [Shade, Region][] 
     ['low-ceilings', livingRegions(floor).lowCeilings],
     ['low-headroom', grossRegions(floor).low],
     ['excluded', within(marked(floor, 'excluded'), insideOf(floor))],
-    ['in-no-room', fabric.inNoRoom],
+    ['stair-wells', fabric.stairWells],
+    ['cupboards', fabric.cupboards],
     ['partitions', fabric.partitions],
     ['chimney-breasts', fabric.chimneyBreasts],
     ['outside-walls', fabric.outsideWalls],
