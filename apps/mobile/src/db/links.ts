@@ -20,7 +20,7 @@ function linkIn({ owner, troubleKind, troubleMessage, ...link }: typeof links.$i
 
 export async function loadLinks(): Promise<void> {
   const owner = currentAccount()?.userId;
-  const rows = owner ? await read((db) => db.select().from(links)) : [];
+  const rows = await read((db) => db.select().from(links));
   const own = rows.filter((row) => row.owner === owner);
   othersIds = new Set(rows.flatMap((row) => (row.owner === owner ? [] : row.id)));
   store.set(linksAtom, new Map(own.map((row) => [row.id, linkIn(row)])));

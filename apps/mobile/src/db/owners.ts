@@ -39,19 +39,20 @@ export const forgetAccount = (userId: string) => changeOwner((db) => release(db,
 export const makeCurrent = (identity: Identity) =>
   changeOwner(async (db) => {
     const known = await db.select().from(accounts);
-    const own = known.find(({ userId }) => userId === identity.userId);
-    for (const other of known.filter((account) => account !== own)) {
-      // The address has been registered afresh, so nobody can sign in to the old account again.
-      if (other.server === identity.server && other.email === identity.email) {
-        await release(db, other.userId);
-      } else if (other.isCurrent) {
-        const parkedBranding = JSON.stringify(currentSettings().branding);
-        const isOther = eq(accounts.userId, other.userId);
-        await db.update(accounts).set({ isCurrent: false, parkedBranding }).where(isOther);
-        const branding = parseStored(own?.parkedBranding ?? '') ?? DEFAULT_BRANDING;
-        await writeSetting(db, 'branding', branding);
-      }
+    const own = known.filter(
+      ({ userId, server, email }) =>
+        userId === identity.userId || (server === identity.server && email === identity.email),
+    );
+    const leaving = known.find((account) => account.isCurrent && !own.includes(account));
+    if (leaving) {
+      const parkedBranding = JSON.stringify(currentSettings().branding);
+      const isLeaving = eq(accounts.userId, leaving.userId);
+      await db.update(accounts).set({ isCurrent: false, parkedBranding }).where(isLeaving);
     }
+    const branding = parseStored(own[0]?.parkedBranding ?? '') ?? (leaving && DEFAULT_BRANDING);
+    if (branding) await writeSetting(db, 'branding', branding);
+    // The address has been registered afresh, so nobody can sign in to the old account again.
+    for (const { userId } of own) if (userId !== identity.userId) await release(db, userId);
     const now = {
       ...identity,
       isCurrent: true,

@@ -9,7 +9,7 @@ import { deleteDamagedFloor } from '../db/damaged-floors';
 import { loadImages, saveImage } from '../db/images';
 import { linkOf } from '../db/links';
 import { openStorage } from '../db/open-storage';
-import { makeCurrent, ownerlessProjects } from '../db/owners';
+import { forgetAccount, makeCurrent, ownerlessProjects } from '../db/owners';
 import { currentProjectList, openProject, saveDetails } from '../db/projects';
 import { saveWaiting } from '../db/saving';
 import { currentSettings, saveSettings } from '../db/settings';
@@ -118,3 +118,20 @@ it('offers the projects afresh to an address that has been registered again', as
   await become('ann-again', 'ann@example.com');
   expect(ownerlessProjects()).toEqual([HOUSE.id]);
 });
+
+it.each(['ann', 'ann-again'])(
+  'hides one user’s work when the next deletes their account, and has it ready for %s',
+  async (userId) => {
+    const brand = (agencyName: string) =>
+      saveSettings({ branding: { ...DEFAULT_BRANDING, agencyName } });
+    brand('Ann’s agency');
+    await become('bob');
+    brand('Bob’s agency');
+    await forgetAccount('bob');
+    expect(await afterRelaunch()).toEqual({});
+
+    await become(userId, 'ann@example.com');
+    expect(await afterRelaunch()).toEqual({ House: HOUSE });
+    expect(currentSettings().branding.agencyName).toBe('Ann’s agency');
+  },
+);
