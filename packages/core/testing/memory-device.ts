@@ -59,7 +59,10 @@ export class MemoryDevice implements Device {
           later(() => this.projects.set(project.id, project)),
         remove: (id) =>
           later(() => [this.projects, this.linked, this.writes].map((it) => it.delete(id))),
-        hasScanWaiting: (id) => this.scansWaiting.has(id),
+        floorsWithScans: async (id) =>
+          this.scansWaiting.has(id)
+            ? (this.projects.get(id)?.floors ?? []).map((floor) => floor.id)
+            : [],
         write: async (id) => this.writes.get(id),
         setWrite: (id, write) =>
           later(() => (write ? this.writes.set(id, write) : this.writes.delete(id))),

@@ -20,8 +20,8 @@ import {
   storedProject,
 } from '../db/projects';
 import { isUnsaved } from '../db/saving';
-import { hasScanWaiting, loadScanDrafts } from '../db/scans';
-import { captures, links, scanDrafts, writes } from '../db/schema';
+import { currentScanDraft, hasScanWaiting, loadScanDrafts } from '../db/scans';
+import { captures, floors, links, scanDrafts, writes } from '../db/schema';
 import { currentSettings, showSettings, writeSetting } from '../db/settings';
 import { parseStored } from '../db/stored-json';
 import { newId } from '../platform/new-id';
@@ -87,7 +87,16 @@ export function openShelf(db: Database, owner: string, shareUnlock: ShareUnlock)
       await eraseLink(db, id);
       arrivals.set(id, { updatedAt: 0 });
     },
-    hasScanWaiting,
+    async floorsWithScans(projectId) {
+      if (!hasScanWaiting(projectId)) return [];
+      const rows = await db
+        .select({ floorId: floors.id })
+        .from(floors)
+        .where(eq(floors.projectId, projectId));
+      return rows
+        .map(({ floorId }) => floorId)
+        .filter((floorId) => currentScanDraft({ projectId, floorId }).length > 0);
+    },
     async write(id) {
       if (!linkOf(id)?.isSending) return undefined;
       return (await db.select().from(writes).where(eq(writes.id, id)))[0];

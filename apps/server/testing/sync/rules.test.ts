@@ -93,6 +93,17 @@ describe('an edit beats a delete', () => {
     for (const phone of [a, b]) await phone.sync();
     expect(b.projects.size).toBe(left);
   });
+
+  it.each([
+    ['keeps its floor', { notes: 'theirs' }, [1]],
+    ['takes its floor away', { floors: [] }, [1, 0]],
+  ])('and that scan outlasts a change that %s', async (_, changes, floorCounts) => {
+    const { a, b } = await pair();
+    b.scansWaiting.add('house');
+    a.edit('house', changes);
+    for (const phone of [a, b]) await phone.sync();
+    expect([...b.projects.values()].map(({ floors }) => floors.length)).toEqual(floorCounts);
+  });
 });
 
 describe('a conflict', () => {
@@ -244,5 +255,20 @@ describe('the engine', () => {
     b.engine.stop();
     await world.answerAll();
     expect([b.notesByTitle, b.timer]).toEqual([{ House: '' }, undefined]);
+  });
+
+  it('stores no old download over the work of the engine that replaced it', async () => {
+    const { a, b } = await pair();
+    a.edit('house', { notes: 'earlier' });
+    a.save(projectOf([], { id: 'flat' }));
+    await a.sync();
+    const slow = await b.sync(({ given }) => given[0] === 'flat');
+    b.turnSyncOffAndOn();
+    slow.world.inFlight.delete(slow);
+    await b.sync();
+    b.edit('house', { notes: 'later' });
+    await b.sync();
+    await slow.reply();
+    expect(b.notesByTitle.House).toBe('later');
   });
 });

@@ -83,8 +83,16 @@ export class Phone extends MemoryDevice {
 
   /** The engine before is not told: it simply never hears anything again. */
   relaunch(): void {
+    this.startEngine(++this.life);
+  }
+
+  turnSyncOffAndOn(): void {
+    this.engine.stop();
+    this.startEngine(this.life);
+  }
+
+  private startEngine(life: number): void {
     const { world } = this;
-    const life = ++this.life;
     const whileAlive =
       (act: (...given: never[]) => unknown) =>
       (...given: never[]) =>

@@ -25,7 +25,7 @@ export interface Shelf {
   /** Takes away the project and its link. */
   remove(id: Id): Promise<void>;
   /** A scan that has not been placed is work, though it is in no document. */
-  hasScanWaiting(id: Id): boolean;
+  floorsWithScans(id: Id): Promise<readonly Id[]>;
   write(id: Id): Promise<Write | undefined>;
   setWrite(id: Id, write: Write | null): Promise<void>;
   shareUnlock(originalId: Id, copyId: Id): Promise<void>;

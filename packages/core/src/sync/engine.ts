@@ -32,19 +32,24 @@ export interface EngineSurroundings extends Omit<SyncSurroundings, 'onProgress'>
   readonly onSynced: () => void;
 }
 
-/** Once `isOpen` is false, nothing more is asked and no reply gets through. */
-function whileOpen(remote: Remote, isOpen: () => boolean): Remote {
+type Ends = Pick<SyncSurroundings, 'device' | 'remote'>;
+
+/** Once `isOpen` is false, nothing more is asked or stored, and no reply gets through. */
+function whileOpen({ device, remote }: Ends, isOpen: () => boolean): Ends {
   function pass<Value>(value: Value): Value {
     if (!isOpen()) throw new Error('Sync has been stopped.');
     return value;
   }
   const calls = Object.entries(remote) as [string, (...given: unknown[]) => Promise<unknown>][];
-  return Object.fromEntries(
-    calls.map(([name, call]) => [
-      name,
-      async (...given: unknown[]) => pass(await call(...pass(given)).finally(() => pass(null))),
-    ]),
-  ) as unknown as Remote;
+  return {
+    device: { ...device, change: (work) => device.change((shelf) => work(pass(shelf))) },
+    remote: Object.fromEntries(
+      calls.map(([name, call]) => [
+        name,
+        async (...given: unknown[]) => pass(await call(...pass(given)).finally(() => pass(null))),
+      ]),
+    ) as unknown as Remote,
+  };
 }
 
 export type SyncEngine = ReturnType<typeof createSyncEngine>;
@@ -69,7 +74,7 @@ export function createSyncEngine(given: EngineSurroundings) {
 
   const surroundings: SyncSurroundings = {
     ...given,
-    remote: whileOpen(given.remote, () => !isStopped),
+    ...whileOpen(given, () => !isStopped),
     onProgress: (progress) => publish({ progress }),
   };
 

@@ -7,6 +7,7 @@ import { isPending, type Link, type Trouble } from './link';
 import { exchangePictures } from './pictures';
 import type { Head } from './protocol';
 import { receiveProjects } from './receive';
+import { Refused } from './remote';
 import { sendProject } from './send';
 
 /** `edits` only sends. `everything` also asks what has changed, and retries what was refused. */
@@ -68,7 +69,10 @@ async function sendChanges(surroundings: SyncSurroundings, scope: Scope): Promis
       surroundings.onProgress({ task: 'send-projects', ...progress }),
     );
   }
-  throw new Error('Another device keeps changing the same project.');
+  throw new Refused(
+    'stale',
+    'Another device keeps changing the same project. Sync will try again.',
+  );
 }
 
 /** Until a write is answered, the device cannot tell its own revision from another's. */

@@ -43,10 +43,14 @@ function readRevision(id: Id, json: string): Revision | Trouble {
 /** A server that has lost the base has lost whatever was in it, so that counts as unsent too. */
 const hasUnsentWork = (link: Link, { knowsBase }: Download) => link.hasEdits || !knowsBase;
 
+/** A scan that is waiting to be placed goes with its floor. */
+const wouldLoseScan = async (shelf: Shelf, id: Id, floorsLeft: ProjectDocument['floors']) =>
+  (await shelf.floorsWithScans(id)).some((floorId) => !floorsLeft.some((it) => it.id === floorId));
+
 async function takeDeletion(shelf: Shelf, id: Id, download: Download): Promise<SyncNotice | null> {
   const link = shelf.link(id);
   if (!link) return null;
-  const isWanted = hasUnsentWork(link, download) || shelf.hasScanWaiting(id);
+  const isWanted = hasUnsentWork(link, download) || (await wouldLoseScan(shelf, id, []));
   if (link.isDeleted || !isWanted) {
     await shelf.remove(id);
     return null;
@@ -69,7 +73,11 @@ async function takeRevision(
     await shelf.setLink(caughtUp);
     return null;
   }
-  if (!link || link.isDeleted || !hasUnsentWork(link, download)) {
+  const hasOwnWork =
+    link &&
+    !link.isDeleted &&
+    (hasUnsentWork(link, download) || (await wouldLoseScan(shelf, id, document.floors)));
+  if (!hasOwnWork) {
     await shelf.setProject(document);
     await shelf.setLink({ ...caughtUp, conflictsWith, hasEdits: false, isDeleted: false });
     if (link?.isDeleted) return { kind: 'edited-elsewhere', title };
