@@ -2,7 +2,7 @@ import { Refused, SignInNeeded } from '@floorplan/core/sync/remote';
 import { http, HttpResponse } from 'msw';
 import { setupServer } from 'msw/native';
 import { createAccountClient } from './account-client';
-import { PATIENCE, Unreachable } from './server';
+import { callServer, PATIENCE, Unreachable } from './server';
 
 const SERVER = 'https://plans.test';
 const HEAD = { id: 'house', tag: 'second', remoteVersion: 2, schemaVersion: 1, deleted: false };
@@ -71,6 +71,7 @@ it.each([
     'a hotel’s sign-in page',
     () => HttpResponse.html('<h1>Welcome</h1>', { headers: { etag: '"a"' } }),
   ],
+  ['a firewall’s 403', () => HttpResponse.html('<h1>Blocked</h1>', { status: 403 })],
   ['a dropped connection', () => HttpResponse.error()],
   ['no answer in time', () => new Promise<never>(() => undefined)],
 ])('takes %s for a failure that will pass, and never for an answer', async (_, answer) => {
@@ -90,6 +91,20 @@ it.each([
   }
   for (const replaced of patience) replaced.restore();
 });
+
+it('does not take a proxy’s demand for a password for the end of the login', async () => {
+  const remote = clientAnswered(() => HttpResponse.json(HEAD))();
+  network.use(http.all('*', () => HttpResponse.html('<h1>Staff only</h1>', { status: 401 })));
+  await expect(remote.listing()).rejects.toThrow(Unreachable);
+});
+
+it('gives up on a body that ignores an abort, as one does in Expo’s fetch on Android', async () => {
+  const patience = jest.replaceProperty(PATIENCE, 'question', 50);
+  const cutOff = Object.assign(new Response(), { arrayBuffer: () => new Promise(() => undefined) });
+  jest.spyOn(globalThis, 'fetch').mockResolvedValueOnce(cutOff);
+  await expect(callServer(SERVER, 'health', {})).rejects.toThrow(Unreachable);
+  patience.restore();
+}, 10_000);
 
 it.each([
   ['stale', () => problem(412, 'stale')],

@@ -6,7 +6,7 @@ import * as protocol from '@floorplan/core/sync/protocol';
 import type { Download, Remote } from '@floorplan/core/sync/remote';
 import type * as z from 'zod/mini';
 import { accepted, bearer, callServer, strangerAnswered, textOf, valueOf } from './server';
-import type { Call, Reply } from './server';
+import { isUnauthorised, type Call, type Reply } from './server';
 import { fetchAccessToken, loginExpired, type Login } from './sign-in-client';
 
 const { HEADERS, headSchema } = protocol;
@@ -15,8 +15,6 @@ const PNG_FIRST_BYTE = 0x89;
 
 const onlyIfAt = (base: string | null): Record<string, string> =>
   base === null ? { 'if-none-match': '*' } : { 'if-match': `"${base}"` };
-
-const isUnauthorised = ({ status }: Reply) => status === 401 || status === 403;
 
 function downloadIn(reply: Reply): Download {
   const knowsBase = reply.headers.get(HEADERS.knowsBase);
@@ -112,6 +110,8 @@ export function createAccountClient(readLogin: () => Promise<Login>) {
     usage: () => ask(protocol.usageSchema, 'usage'),
     deletedProjects: async () =>
       (await ask(protocol.deletedProjectsSchema, 'deleted-projects')).projects,
-    restore: (id: Id) => ask(headSchema, `deleted-projects/${id}/restore`, { method: 'post' }),
+    // iOS calls a POST of no stated type a form, which the server does not read.
+    restore: (id: Id) =>
+      ask(headSchema, `deleted-projects/${id}/restore`, { method: 'post', json: {} }),
   };
 }

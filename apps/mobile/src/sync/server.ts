@@ -27,30 +27,32 @@ export interface Call extends Pick<Options, 'method' | 'json' | 'body'> {
 
 export async function callServer(server: string, path: string, call: Call): Promise<Reply> {
   const { patience = 'question', ...options } = call;
-  // ky's own timeout ends with the headers, and a body can stall too.
-  const abandon = new AbortController();
-  const timer = setTimeout(() => abandon.abort(), PATIENCE[patience]);
+  let bytes = new Uint8Array();
+  // The body is read within ky's timeout. On Android, one that is cut off or aborted never settles.
+  async function fetchWhole(request: RequestInfo | URL): Promise<Response> {
+    const response = await fetch(request);
+    bytes = new Uint8Array(await response.arrayBuffer());
+    return response;
+  }
   try {
-    const plain = {
+    const { status, headers } = await ky(path, {
+      ...options,
+      prefixUrl: server,
+      fetch: fetchWhole,
+      timeout: PATIENCE[patience],
       retry: 0,
-      timeout: false,
       throwHttpErrors: false,
       credentials: 'omit',
-    } as const;
-    const response = await ky(path, {
-      ...options,
-      ...plain,
-      prefixUrl: server,
-      signal: abandon.signal,
     });
-    const bytes = new Uint8Array(await response.arrayBuffer());
-    return { status: response.status, headers: response.headers, bytes };
+    return { status, headers, bytes };
   } catch (cause) {
     throw new Unreachable(NO_ANSWER, { cause });
-  } finally {
-    clearTimeout(timer);
   }
 }
+
+/** The server never answers with a page. A firewall's or a hotel's says nothing of the login. */
+export const isUnauthorised = ({ status, headers }: Reply): boolean =>
+  (status === 401 || status === 403) && !headers.get('content-type')?.startsWith('text/html');
 
 export const textOf = ({ bytes }: Reply): string => new TextDecoder().decode(bytes);
 

@@ -1,7 +1,7 @@
 // The server's better-auth routes. They take a login's own token, which lasts for months.
 import { SignInNeeded } from '@floorplan/core/sync/remote';
 import * as z from 'zod/mini';
-import { bearer, callServer, valueOf, type Call } from './server';
+import { bearer, callServer, isUnauthorised, valueOf, type Call } from './server';
 
 export interface Credentials {
   readonly server: string;
@@ -36,7 +36,7 @@ export async function askForReset(server: string, email: string): Promise<void> 
 
 async function callAs({ server, token }: Login, route: string, call: Call = {}) {
   const reply = await callServer(server, `api/auth/${route}`, { ...call, headers: bearer(token) });
-  if (reply.status === 401) throw loginExpired();
+  if (isUnauthorised(reply)) throw loginExpired();
   return reply;
 }
 

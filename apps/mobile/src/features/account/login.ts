@@ -17,7 +17,9 @@ export async function keepLogin(login: Login | null): Promise<void> {
 
 /** The keychain can outlive the database, or be left behind by it, so the two must agree. */
 export async function loginOf(userId: string): Promise<Login> {
-  const login = loginSchema.safeParse(parseStored((await secretStore.read()) ?? '')).data;
+  // Android's keystore can refuse to decrypt an entry for good. Signing in writes a new one.
+  const secret = await secretStore.read().catch(() => null);
+  const login = loginSchema.safeParse(parseStored(secret ?? '')).data;
   if (login?.userId === userId && currentAccount()?.userId === userId) return login;
   throw loginExpired();
 }
