@@ -1,6 +1,7 @@
 import { mkdtempSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
+import { isPending } from '@floorplan/core/sync/link';
 import { floorOf, projectOf, rectangle } from '@floorplan/core/testing/plans';
 import { act, screen, waitFor } from '@testing-library/react-native';
 import { AppState } from 'react-native';
@@ -9,9 +10,11 @@ import { spawnServer } from '../../../../server/testing/spawn-server';
 import { keychain } from '../../../testing/keychain';
 import { press, relaunchApp, renderApp, type } from '../../../testing/render-app';
 import { disk } from '../../../testing/sqlite';
-import { linkOf } from '../../db/links';
+import { currentLinks, linkOf } from '../../db/links';
 import { currentProject, openProject, saveDetails } from '../../db/projects';
 import { saveWaiting } from '../../db/saving';
+import { saveScanDraft } from '../../db/scans';
+import { syncNow } from './syncing';
 
 const HOUSE = projectOf([floorOf([rectangle('Kitchen', 0, 0, 4, 3)])], {
   id: '6f9619ff-8b86-4011-b42d-00c04fc964ff',
@@ -128,6 +131,57 @@ it('gives a conflict copy the unlock, and keeps both when asked', async () => {
   await act(saveWaiting);
   await relaunchApp('/');
   await waitFor(() => expect(screen.getAllByText(/^(Unlocked|Synced)$/)).toHaveLength(4));
+});
+
+describe('keeping one version', () => {
+  let user: User;
+  let copyId: string;
+
+  beforeEach(async () => {
+    user = await signInWithHouse();
+    await openProject(HOUSE.id);
+    await syncNow();
+    await changeElsewhere(user, { notes: 'Theirs' });
+    saveDetails(HOUSE.id, { notes: 'Ours' });
+    await syncNow();
+    copyId = currentLinks().find(({ conflictsWith }) => conflictsWith)!.id;
+  });
+
+  async function compareFrom(id: string): Promise<void> {
+    await relaunchApp(`/projects/${id}`);
+    await press('Compare and choose');
+    await syncNow();
+  }
+
+  async function syncedProjects() {
+    await syncNow();
+    expect(currentLinks().filter(isPending)).toEqual([]);
+    return Promise.all(currentLinks().map(({ id }) => openProject(id)));
+  }
+
+  it('does not lose it to another device that has just kept the other', async () => {
+    await compareFrom(HOUSE.id);
+    await changeElsewhere(user, { notes: 'Theirs' });
+    await press('Keep the original');
+    expect(await syncedProjects()).toMatchObject([{ notes: 'Ours' }, { notes: 'Theirs' }]);
+  });
+
+  it('keeps an unlock that was bought for the copy', async () => {
+    await relaunchApp(`/projects/${copyId}/export`);
+    await press('Unlock this property');
+    await screen.findByText('Unlocked');
+    await compareFrom(HOUSE.id);
+    await press('Keep the original');
+    expect(await syncedProjects()).toEqual([{ ...HOUSE, id: copyId, notes: 'Ours' }]);
+    expect(linkOf(copyId)!.conflictsWith).toBeNull();
+  });
+
+  it('waits until a scan has been placed', async () => {
+    const rooms = [{ name: 'Scan 1', json: '{}' }];
+    saveScanDraft({ projectId: HOUSE.id, floorId: HOUSE.floors[0].id }, [{ rooms }]);
+    await compareFrom(copyId);
+    expect(await screen.findByRole('button', { name: 'Keep the copy' })).toBeDisabled();
+  });
 });
 
 it('lets a project that a newer app has changed be viewed, and not edited', async () => {

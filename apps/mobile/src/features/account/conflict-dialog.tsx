@@ -1,16 +1,26 @@
 import type { Id } from '@floorplan/core/model/ids';
+import type { Project } from '@floorplan/core/model/project';
 import { inPlaceOf } from '@floorplan/core/sync/conflict-copy';
 import { differencesBetween } from '@floorplan/core/sync/differences';
 import { StackActions, useNavigation } from '@react-navigation/native';
+import { useAtomValue } from 'jotai';
 import { View } from 'react-native';
 import { markResolved } from '../../db/links';
-import { changeProject, deleteProject, useProject } from '../../db/projects';
+import { useProject } from '../../db/projects';
+import { hasScanWaiting } from '../../db/scans';
 import { Button } from '../../ui/button';
 import { Dialog } from '../../ui/dialog';
+import { Notice } from '../../ui/notice';
 import { Text } from '../../ui/text';
 import { SPACE, themedStyles } from '../../ui/theme';
 import { showToast } from '../../ui/toast';
-import type { Conflict } from './sync-state';
+import { usePurchaseState } from '../purchases/purchases';
+import { arePaidSeparately, keepOne } from './keep-one';
+import { conflictsAtom, type Conflict } from './sync-state';
+
+const SCAN_WAITING =
+  'A scan is waiting to be placed. Place or discard it before you keep only one version.';
+const BOTH_PAID = 'Each version was paid for. Keeping only one gives up the other’s unlock.';
 
 interface Props extends Conflict {
   /** Whichever of the two is on screen. */
@@ -18,23 +28,37 @@ interface Props extends Conflict {
   readonly onClose: () => void;
 }
 
-export function ConflictDialog({ originalId, copyId, openId, onClose }: Props) {
+export function ConflictDialog({ openId, onClose, ...conflict }: Props) {
+  const { originalId, copyId } = conflict;
+  const { ledger } = usePurchaseState();
+  const conflicts = useAtomValue(conflictsAtom);
   const styles = useStyles();
   const navigation = useNavigation();
   const [original, copy] = [useProject(originalId), useProject(copyId)];
   if (!original || !copy) return null;
   const theirs = inPlaceOf(original, copy);
 
-  const keep = (which: 'original' | 'copy' | 'both') => () => {
+  const hasScan = hasScanWaiting(originalId) || hasScanWaiting(copyId);
+  const hasMore = [...conflicts.values()].some(
+    (it) => it.originalId === originalId && it.copyId !== copyId,
+  );
+
+  const keep = (version: Project) => () => {
     onClose();
-    if (which === 'copy') changeProject(originalId, () => theirs);
-    if (which === 'both') markResolved(copyId);
-    else deleteProject(copyId);
-    if (which !== 'both' && openId === copyId) {
-      navigation.dispatch(StackActions.replace('Project', { projectId: originalId }));
-    }
-    showToast(which === 'both' ? 'Both are kept, as separate projects.' : 'Conflict resolved');
+    const projectId = keepOne(version, conflict, ledger);
+    if (projectId !== openId) navigation.dispatch(StackActions.replace('Project', { projectId }));
+    showToast(
+      hasMore && projectId === originalId
+        ? 'Kept. There is another version to compare.'
+        : 'Conflict resolved',
+    );
   };
+
+  function keepBoth() {
+    onClose();
+    markResolved(copyId);
+    showToast('Both are kept, as separate projects.');
+  }
 
   return (
     <Dialog
@@ -43,16 +67,30 @@ export function ConflictDialog({ originalId, copyId, openId, onClose }: Props) {
       footer={
         <View style={styles.choices}>
           <View style={styles.columns}>
-            <Button label="Keep the original" kind="secondary" grow onPress={keep('original')} />
-            <Button label="Keep the copy" kind="secondary" grow onPress={keep('copy')} />
+            <Button
+              label="Keep the original"
+              kind="secondary"
+              grow
+              disabled={hasScan}
+              onPress={keep(original)}
+            />
+            <Button
+              label="Keep the copy"
+              kind="secondary"
+              grow
+              disabled={hasScan}
+              onPress={keep(theirs)}
+            />
           </View>
-          <Button label="Keep both" onPress={keep('both')} />
+          <Button label="Keep both" onPress={keepBoth} />
         </View>
       }
     >
       <Text tone="muted">
         The copy is “{copy.title}”. Keeping one discards the other, on all your devices.
       </Text>
+      {hasScan && <Notice tone="caution" message={SCAN_WAITING} />}
+      {arePaidSeparately(conflict, ledger) && <Notice tone="caution" message={BOTH_PAID} />}
       <View>
         <View style={[styles.columns, styles.head]}>
           <Text variant="overline" style={styles.column}>
