@@ -24,7 +24,7 @@ function sizeWords(bytes: number): string {
 
 /** What the server holds. Offline, there is only its address to show. */
 export function ServerSection({ account }: { readonly account: Account }) {
-  const { userId, server } = account;
+  const { userId, server, lastSyncAt } = account;
   const [usage, setUsage] = useState<Usage>();
   const [deleted, setDeleted] = useState<readonly DeletedProject[]>([]);
   const [isChoosing, setIsChoosing] = useState(false);
@@ -32,7 +32,7 @@ export function ServerSection({ account }: { readonly account: Account }) {
     const client = clientOf(userId);
     const asked = [client.usage().then(setUsage), client.deletedProjects().then(setDeleted)];
     void Promise.allSettled(asked);
-  }, [userId]);
+  }, [userId, lastSyncAt]);
 
   async function restore({ id, title }: DeletedProject) {
     setIsChoosing(false);

@@ -27,7 +27,7 @@ export function SyncSection({ account }: { readonly account: Account }) {
   const notices = useAtomValue(syncNoticesAtom);
   const links = useAtomValue(linksAtom);
   const ownerless = useProjectList().filter(({ id }) => !links.has(id)).length;
-  const waiting = [...links.values()].filter((link) => isPending(link) && !link.trouble).length;
+  const waiting = [...links.values()].filter(isPending).length;
   const troubles = [
     ...[...links.values()].flatMap(({ trouble }) => (trouble?.kind === 'refused' ? trouble : [])),
     ...(status?.unreadable ?? []),

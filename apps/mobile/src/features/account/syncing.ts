@@ -1,7 +1,6 @@
 // Runs the sync engine on this device, and tells the user what it does.
 import type { SyncNotice } from '@floorplan/core/sync/device';
 import { createSyncEngine, type SyncEngine, type SyncStatus } from '@floorplan/core/sync/engine';
-import { addNetworkStateListener } from 'expo-network';
 import { atom } from 'jotai';
 import { AppState } from 'react-native';
 import { saveAccount } from '../../db/account';
@@ -10,12 +9,13 @@ import { store } from '../../db/saving';
 import { watchSettings } from '../../db/settings';
 import { newId } from '../../platform/new-id';
 import { deviceFor } from '../../sync/device';
-import { Unreachable } from '../../sync/server';
-import { showError, showToast } from '../../ui/toast';
+import { showToast } from '../../ui/toast';
 import { exchangePurchases, shareUnlock } from './account-purchases';
+import { failureToasts } from './failure-toasts';
 import { clientOf, noteIfExpired } from './login';
+import { onReconnecting } from './reconnecting';
 import { syncStatusAtom } from './sync-status';
-import { noticeWords, syncFailureWords } from './sync-words';
+import { noticeWords } from './sync-words';
 
 /** Milliseconds. A desk left open all day would otherwise edit stale copies. */
 const LOOK_AGAIN_EVERY = 60_000;
@@ -30,17 +30,9 @@ function tell(notice: SyncNotice): void {
   showToast(noticeWords(notice));
 }
 
-function show(userId: string, status: SyncStatus): void {
-  const before = store.get(syncStatusAtom)?.failure;
-  store.set(syncStatusAtom, status);
-  if (!status.failure || status.failure.message === before?.message) return;
-  // Being out of signal is part of the job, and no cause for alarm.
-  (status.failure instanceof Unreachable ? showToast : showError)(syncFailureWords(status.failure));
-  noteIfExpired(userId, status.failure);
-}
-
 /** Returns the way to stop. */
 export function startSyncing(userId: string): () => void {
+  const tellOutcome = failureToasts();
   const engine = createSyncEngine({
     device: deviceFor(userId, shareUnlock),
     remote: clientOf(userId).remote,
@@ -52,7 +44,12 @@ export function startSyncing(userId: string): () => void {
     },
     exchangePurchases: (listing) => exchangePurchases(userId, listing),
     onNotice: tell,
-    onStatus: (status) => show(userId, status),
+    onStatus(status) {
+      store.set(syncStatusAtom, status);
+      if (status.isRunning) return;
+      tellOutcome(status.failure);
+      noteIfExpired(userId, status.failure);
+    },
     onSynced: () => void saveAccount(userId, { lastSyncAt: Date.now() }).catch(() => undefined),
   });
   const sync = () => void engine.syncNow();
@@ -61,7 +58,7 @@ export function startSyncing(userId: string): () => void {
   const subscriptions = [
     // Leaving counts too: the phone goes into a pocket before the wait after an edit is over.
     AppState.addEventListener('change', (state) => state !== 'inactive' && sync()),
-    addNetworkStateListener(({ isConnected }) => isConnected && sync()),
+    onReconnecting(sync),
   ];
   const ticker = setInterval(() => {
     if (AppState.currentState === 'active' && !store.get(syncStatusAtom)?.failure) sync();
