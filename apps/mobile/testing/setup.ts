@@ -16,6 +16,9 @@ jest.mock('expo-iap/build/ExpoIapModule', () => {
   };
 });
 jest.mock('expo-secure-store', () => require('./keychain'));
+jest.mock('expo-network', () => ({
+  addNetworkStateListener: jest.fn(() => ({ remove: jest.fn() })),
+}));
 jest.mock('expo-crypto', () => ({ randomUUID: require('node:crypto').randomUUID }));
 jest.mock('react-native-worklets', () => require('react-native-worklets/lib/module/mock'));
 jest.mock(

@@ -4,7 +4,6 @@ import { showToast } from '../../ui/toast';
 import { failureToasts } from './failure-toasts';
 import { onReconnecting } from './reconnecting';
 
-jest.mock('expo-network', () => ({ addNetworkStateListener: jest.fn() }));
 jest.mock('../../ui/toast', () => ({ showToast: jest.fn() }));
 
 it('tells of an outage once an hour, and never of one lost request', () => {
