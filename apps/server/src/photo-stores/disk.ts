@@ -31,6 +31,8 @@ export function photosOnDisk(dataFolder: string): PhotoStore {
     async prepare() {
       await remove(INCOMING);
       await makeFolder(pathOf(INCOMING));
+      // A backup script copies this folder, and must not fail before the first picture.
+      await makeFolder(pathOf('users'));
     },
     async write(key, bytes) {
       const [path, draft] = [pathOf(key), join(pathOf(INCOMING), randomUUID())];
