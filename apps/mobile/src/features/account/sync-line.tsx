@@ -17,8 +17,11 @@ const longProgressAtom = atom((get) => {
 
 /** Under the list of projects: a long transfer, or the need to sign in. */
 export function SyncLine({ onSignIn }: { readonly onSignIn: () => void }) {
+  return useWhileFocused(isExpiredAtom) ? <AccountRow onPress={onSignIn} /> : <TransferLine />;
+}
+
+export function TransferLine() {
   const progress = useWhileFocused(longProgressAtom);
-  if (useWhileFocused(isExpiredAtom)) return <AccountRow onPress={onSignIn} />;
   if (!progress) return null;
   return (
     <View style={styles.line}>

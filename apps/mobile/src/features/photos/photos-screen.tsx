@@ -10,6 +10,7 @@ import { Button } from '../../ui/button';
 import { EmptyState } from '../../ui/empty-state';
 import { Screen } from '../../ui/screen';
 import { GUTTER, SPACE } from '../../ui/theme';
+import { TransferLine } from '../account/sync-line';
 import { ProjectGate } from '../project/project-gate';
 import { addPhotos } from './adding';
 import { AddingStatus } from './adding-status';
@@ -105,6 +106,7 @@ function Album({ project, route, navigation }: ScreenProps<'Photos'> & { project
           message="Add them now, and sort them into rooms once you have drawn some."
         />
       )}
+      <TransferLine />
       <AddingStatus projectId={projectId} style={styles.status} />
     </Screen>
   );
