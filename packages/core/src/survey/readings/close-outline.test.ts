@@ -8,6 +8,7 @@ import { around } from '../../geometry/polygon';
 import { readingsOf } from '../../model/reading-views';
 import { wallsOf } from '../../model/wall-views';
 import { contradictionsOf } from '../contradictions';
+import { provenanceOf } from '../provenance';
 import { drawMeasuredWall } from './close-outline';
 
 /** Types a run of walls, each by its quarter turns from rightwards and its length. */
@@ -43,6 +44,7 @@ it('shares a miss among the walls that it lies along, and keeps the others locke
   );
   expect(roomAreas(floor)[0]).toBeCloseTo(4.015 * 3, 3);
   expect(readingsOf(floor).map(({ reading }) => reading.length)).toEqual([3, 3]);
+  expect(provenanceOf(floor).typed).toBeCloseTo(4.015 * 3, 3);
 });
 
 it('says by how much a last wall fell short of the room that it closes against', () => {

@@ -2,6 +2,7 @@ import { checkEdit } from '../../edits/check-edit';
 import { runBackFrom } from '../../edits/close-run';
 import { drawWall } from '../../edits/draw-wall';
 import { withFreeEndsMoved } from '../../edits/free-ends';
+import { withWall } from '../../edits/replace';
 import { andThen, remarking, type EditResult } from '../../edits/result';
 import { directionOf, distance, type Point } from '../../geometry/point';
 import { around, edgesOf } from '../../geometry/polygon';
@@ -12,7 +13,7 @@ import type { Floor } from '../../model/floor';
 import type { NewId } from '../../model/ids';
 import type { Measured, ReadingSource } from '../../model/reading';
 import { siteAlong } from '../../model/reading-sites';
-import { lockOf } from '../../model/reading-views';
+import { isSpan, lockOf } from '../../model/reading-views';
 import { formatMiss, formatReading, inAList } from '../../model/reading-words';
 import { outlineOf } from '../../model/room';
 import type { Units } from '../../model/units';
@@ -42,6 +43,12 @@ function misclosureInWords(miss: number, eased: readonly number[], units: Units)
   return eased.length === 1
     ? `${missed}. The wall of ${lengths} took that up, and is not locked.`
     : `${missed}. The walls of ${lengths} shared that, and are not locked.`;
+}
+
+/** A wall that shared a miss has lost its lock, but its length still comes of measuring. */
+function markedAsTyped(floor: Floor, line: Segment): Floor {
+  const view = siteAlong(floor, line);
+  return view && !isSpan(view) ? withWall(floor, view.from, { source: 'typed' }) : floor;
 }
 
 /** Closes the run that `line` all but finishes. No wall turns, and their lengths share the miss. */
@@ -91,7 +98,9 @@ function closeOutline(
     // The walls that kept their lengths have moved, so their readings are handed on from here.
     andThen(drawWall(open, last, 'drawn', newId), (edited) => ({
       ...edited,
-      floor: withReadingsHandedOn(open, edited.floor),
+      floor: eased
+        .map((wall) => around(edges, walls.indexOf(wall)))
+        .reduce(markedAsTyped, withReadingsHandedOn(open, edited.floor)),
     })),
   );
   const miss = distance(line.end, around(corners, 0));
