@@ -54,6 +54,10 @@ test('check 6: a scanned room is reviewed, then placed on the floor as a scan', 
   await expect(button(page, 'Resume scan')).toBeHidden();
   await editor.tap(2, 2);
   await expect(shown(page, /Scanned/)).toBeVisible();
+
+  // With Scan on it, the toolbar still fits the smallest phone.
+  await page.setViewportSize({ width: 320, height: 568 });
+  await expect(button(page, 'More')).toBeInViewport({ ratio: 0.99 });
 });
 
 test('scanned house: six rooms fit themselves together, and are one undo step', async ({

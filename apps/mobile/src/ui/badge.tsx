@@ -15,7 +15,7 @@ export function Badge({ icon, label, tone }: Props) {
   return (
     <View style={styles.badge}>
       <Icon icon={icon} tone={tone} size={14} />
-      <Text variant="caption" tone={tone}>
+      <Text variant="caption" tone={tone} style={styles.label}>
         {label}
       </Text>
     </View>
@@ -23,5 +23,6 @@ export function Badge({ icon, label, tone }: Props) {
 }
 
 const styles = StyleSheet.create({
-  badge: { flexDirection: 'row', alignItems: 'center', gap: SPACE.xs },
+  badge: { flexShrink: 1, flexDirection: 'row', alignItems: 'center', gap: SPACE.xs },
+  label: { flexShrink: 1 },
 });

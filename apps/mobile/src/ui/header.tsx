@@ -2,7 +2,7 @@ import ArrowLeft from 'lucide-react-native/icons/arrow-left';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { IconButton } from './icon-button';
-import { Text } from './text';
+import { CompactText, Text } from './text';
 import { GUTTER, SPACE } from './theme';
 
 export interface HeaderProps {
@@ -16,18 +16,20 @@ export interface HeaderProps {
 export function Header({ title, subtitle, onBack, actions }: HeaderProps) {
   return (
     <View style={[styles.header, !onBack && styles.large]}>
-      {onBack && <IconButton icon={ArrowLeft} label="Back" onPress={onBack} />}
-      <View style={styles.words}>
-        <Text role="heading" variant={onBack ? 'title' : 'display'} numberOfLines={1}>
-          {title}
-        </Text>
-        {subtitle ? (
-          <Text variant="caption" tone="muted" numberOfLines={1}>
-            {subtitle}
+      <CompactText>
+        {onBack && <IconButton icon={ArrowLeft} label="Back" onPress={onBack} />}
+        <View style={styles.words}>
+          <Text role="heading" variant={onBack ? 'title' : 'display'} numberOfLines={1}>
+            {title}
           </Text>
-        ) : null}
-      </View>
-      {actions}
+          {subtitle ? (
+            <Text variant="caption" tone="muted" numberOfLines={1}>
+              {subtitle}
+            </Text>
+          ) : null}
+        </View>
+        {actions}
+      </CompactText>
     </View>
   );
 }

@@ -4,7 +4,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Icon } from './icon';
 import { Text } from './text';
-import { GUTTER, SPACE, themedStyles } from './theme';
+import { GUTTER, SPACE, themedStyles, useIsTight } from './theme';
 import { Touchable } from './touchable';
 
 interface Props {
@@ -29,33 +29,37 @@ interface Props {
 export function ListRow(props: Props) {
   const { icon, leading, figure, figureNote, trailing, onPress } = props;
   const styles = useStyles();
+  const isTight = useIsTight();
+  const mostLines = isTight ? 4 : 2;
   const mainStyle = [styles.main, Boolean(trailing) && styles.beforeControl];
   const content = (
     <>
       {icon ? <Icon icon={icon} /> : leading}
-      <View style={styles.words}>
-        <Text variant="strong" numberOfLines={2}>
-          {props.title}
-        </Text>
-        {[props.detail, props.footnote].filter(Boolean).map((line, index) => (
-          <Text key={index} variant="caption" tone="muted" numberOfLines={2}>
-            {line}
+      <View style={isTight ? styles.stack : styles.line}>
+        <View style={styles.words}>
+          <Text variant="strong" numberOfLines={mostLines}>
+            {props.title}
           </Text>
-        ))}
-        {props.badges && <View style={styles.badges}>{props.badges}</View>}
-      </View>
-      {figure ? (
-        <View style={styles.figure}>
-          <Text variant="strong" figures>
-            {figure}
-          </Text>
-          {figureNote ? (
-            <Text variant="caption" tone="caution">
-              {figureNote}
+          {[props.detail, props.footnote].filter(Boolean).map((line, index) => (
+            <Text key={index} variant="caption" tone="muted" numberOfLines={mostLines}>
+              {line}
             </Text>
-          ) : null}
+          ))}
+          {props.badges && <View style={styles.badges}>{props.badges}</View>}
         </View>
-      ) : null}
+        {figure ? (
+          <View style={styles.figure}>
+            <Text variant="strong" figures>
+              {figure}
+            </Text>
+            {figureNote ? (
+              <Text variant="caption" tone="caution">
+                {figureNote}
+              </Text>
+            ) : null}
+          </View>
+        ) : null}
+      </View>
       {onPress && !trailing && <Icon icon={ChevronRight} tone="muted" size={18} />}
     </>
   );
@@ -89,7 +93,9 @@ const useStyles = themedStyles((colours) => ({
     paddingVertical: SPACE.md,
   },
   beforeControl: { paddingRight: SPACE.xs },
-  words: { flex: 1, gap: 1 },
+  line: { flex: 1, flexDirection: 'row', alignItems: 'center', columnGap: SPACE.lg },
+  stack: { flex: 1, alignItems: 'flex-start' },
+  words: { flexGrow: 1, flexShrink: 1, maxWidth: '100%', gap: 1 },
   badges: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.md },
   figure: { alignItems: 'flex-end' },
   control: { justifyContent: 'center', paddingRight: SPACE.sm },

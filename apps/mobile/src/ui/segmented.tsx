@@ -7,6 +7,8 @@ import { Touchable } from './touchable';
 /** One choice among two to four, all in view. */
 export function Segmented<Value extends string | number>(props: ChooserProps<Value>) {
   const styles = useStyles();
+  // Near enough equal, with slack for a longer label. Large text wraps the row, and not a word.
+  const share = { minWidth: `${85 / props.options.length}%` } as const;
   return (
     <Field label={props.label} hideLabel={props.hideLabel}>
       <View role="radiogroup" aria-label={props.label} style={styles.track}>
@@ -19,7 +21,7 @@ export function Segmented<Value extends string | number>(props: ChooserProps<Val
               aria-checked={isChosen}
               filled
               onPress={() => props.onChange(value)}
-              style={[styles.segment, isChosen && styles.chosen]}
+              style={[styles.segment, share, isChosen && styles.chosen]}
             >
               <Text variant="label" tone={isChosen ? 'paper' : 'ink'} style={styles.label}>
                 {label}
@@ -33,11 +35,18 @@ export function Segmented<Value extends string | number>(props: ChooserProps<Val
 }
 
 const useStyles = themedStyles((colours) => ({
-  track: { flexDirection: 'row', borderRadius: RADIUS.control, backgroundColor: colours.wash },
+  track: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    borderRadius: RADIUS.control,
+    backgroundColor: colours.wash,
+  },
   segment: {
-    flex: 1,
+    flexGrow: 1,
+    flexShrink: 1,
     justifyContent: 'center',
-    padding: SPACE.xs,
+    paddingHorizontal: SPACE.xs + 2,
+    paddingVertical: SPACE.xs,
     borderRadius: RADIUS.control,
   },
   chosen: { backgroundColor: colours.ink },

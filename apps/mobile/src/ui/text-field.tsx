@@ -5,7 +5,7 @@ import { Field } from './field';
 import { Icon } from './icon';
 import { useInputStyles } from './input-styles';
 import { Notice } from './notice';
-import { Text } from './text';
+import { Text, useMostTextScale } from './text';
 import { SPACE, TYPE, useColours } from './theme';
 
 interface Props extends Omit<TextInputProps, 'style'> {
@@ -36,7 +36,7 @@ export function TextField({ label, hideLabel, error, hint, icon, trailing, ...in
           accessibilityHint={error ?? hint}
           placeholderTextColor={colours.muted}
           selectionColor={colours.accent}
-          maxFontSizeMultiplier={2}
+          maxFontSizeMultiplier={useMostTextScale()}
           {...input}
           onFocus={(event) => {
             setHasFocus(true);

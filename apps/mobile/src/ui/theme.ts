@@ -51,7 +51,7 @@ export const COLUMN = { width: '100%', maxWidth: 720, alignSelf: 'center' } as c
 const { regular, bold } = FONT_FAMILIES;
 
 export const TYPE = {
-  display: { fontFamily: bold, fontSize: 34, lineHeight: 38, letterSpacing: -0.8 },
+  display: { fontFamily: bold, fontSize: 34, lineHeight: 42, letterSpacing: -0.8 },
   title: { fontFamily: bold, fontSize: 22, lineHeight: 28, letterSpacing: -0.4 },
   body: { fontFamily: regular, fontSize: 16, lineHeight: 22 },
   strong: { fontFamily: bold, fontSize: 16, lineHeight: 22 },
@@ -82,6 +82,12 @@ function followScheme(onChange: () => void) {
 export const useIsDark = (): boolean => useSyncExternalStore(followScheme, () => isDark);
 export const useColours = (): Colours => (useIsDark() ? DARK : LIGHT);
 export const useIsWide = (): boolean => useWindowDimensions().width >= 768;
+
+/** Whether a small phone, or large text, leaves a row no room for a figure beside its words. */
+export function useIsTight(): boolean {
+  const { width, fontScale } = useWindowDimensions();
+  return width / fontScale < 330;
+}
 
 /** Makes a hook that gives these styles in the present colours. Each set is built once. */
 export function themedStyles<Styles extends StyleSheet.NamedStyles<Styles>>(

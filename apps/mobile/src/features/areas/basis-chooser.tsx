@@ -6,7 +6,7 @@ import { propertyFigure } from '@floorplan/core/survey/area-bases';
 import { StyleSheet, View } from 'react-native';
 import { savePresentation } from '../../db/projects';
 import { Text } from '../../ui/text';
-import { GUTTER, SPACE, themedStyles } from '../../ui/theme';
+import { GUTTER, SPACE, themedStyles, useIsTight } from '../../ui/theme';
 import { Touchable } from '../../ui/touchable';
 
 const HINTS = {
@@ -19,6 +19,7 @@ const HINTS = {
 /** The four bases, each with the figure that it gives. */
 export function BasisChooser({ project }: { readonly project: Project }) {
   const styles = useStyles();
+  const isTight = useIsTight();
   const { id, floors, presentation } = project;
   return (
     <View role="radiogroup" aria-label="Area basis" style={styles.toEdges}>
@@ -34,21 +35,23 @@ export function BasisChooser({ project }: { readonly project: Project }) {
             style={styles.row}
           >
             <View style={[styles.ring, isChosen && styles.chosen]} />
-            <View style={styles.words}>
-              <Text variant={isChosen ? 'strong' : 'body'}>{BASIS_NAMES[areaBasis]}</Text>
-              <Text variant="caption" tone="muted">
-                {HINTS[areaBasis]}
-              </Text>
-            </View>
-            <View style={styles.figure}>
-              <Text variant="strong" tone={isChosen ? 'ink' : 'muted'} figures>
-                {formatArea(area, mainUnits(presentation.units))}
-              </Text>
-              {isEdited && (
-                <Text variant="caption" tone="caution">
-                  Edited
+            <View style={isTight ? styles.stack : styles.line}>
+              <View style={styles.words}>
+                <Text variant={isChosen ? 'strong' : 'body'}>{BASIS_NAMES[areaBasis]}</Text>
+                <Text variant="caption" tone="muted">
+                  {HINTS[areaBasis]}
                 </Text>
-              )}
+              </View>
+              <View style={styles.figure}>
+                <Text variant="strong" tone={isChosen ? 'ink' : 'muted'} figures>
+                  {formatArea(area, mainUnits(presentation.units))}
+                </Text>
+                {isEdited && (
+                  <Text variant="caption" tone="caution">
+                    Edited
+                  </Text>
+                )}
+              </View>
             </View>
           </Touchable>
         );
@@ -70,6 +73,8 @@ const useStyles = themedStyles((colours) => ({
   },
   ring: { width: 20, height: 20, borderRadius: 10, borderWidth: 1.5, borderColor: colours.muted },
   chosen: { borderWidth: 6, borderColor: colours.accent },
-  words: { flex: 1 },
+  line: { flex: 1, flexDirection: 'row', alignItems: 'center', gap: SPACE.md },
+  stack: { flex: 1, alignItems: 'flex-start' },
+  words: { flexGrow: 1, flexShrink: 1, maxWidth: '100%' },
   figure: { alignItems: 'flex-end' },
 }));

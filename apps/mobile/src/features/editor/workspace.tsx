@@ -2,6 +2,7 @@ import { atom } from 'jotai';
 import type { ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { Section } from '../../ui/section';
+import { CompactText } from '../../ui/text';
 import { LaserButton } from '../laser/laser-button';
 import { EmptyFloor } from './inspector/empty-floor';
 import { BottomSheet, SidePanel } from './inspector/inspector';
@@ -38,29 +39,31 @@ export function Workspace({ summary, scanning, onScan }: Props) {
   useShortcuts();
   return (
     <View style={styles.fill}>
-      <View style={styles.row}>
-        <Surface>
-          <ViewControls button={<LaserButton />}>{summary}</ViewControls>
-          <View style={styles.foot}>
-            <Remark />
-            <Complaint />
-            {!hasSidePanel && <BottomSheet idle={emptyFloor} />}
-          </View>
-        </Surface>
-        {hasSidePanel && (
-          <SidePanel
-            idle={
-              emptyFloor || (
-                <ScrollView>
-                  <Section title="Rooms and walls" flush>
-                    <RoomList />
-                  </Section>
-                </ScrollView>
-              )
-            }
-          />
-        )}
-      </View>
+      <CompactText>
+        <View style={styles.row}>
+          <Surface>
+            <ViewControls button={<LaserButton />}>{summary}</ViewControls>
+            <View style={styles.foot}>
+              <Remark />
+              <Complaint />
+              {!hasSidePanel && <BottomSheet idle={emptyFloor} />}
+            </View>
+          </Surface>
+          {hasSidePanel && (
+            <SidePanel
+              idle={
+                emptyFloor || (
+                  <ScrollView>
+                    <Section title="Rooms and walls" flush>
+                      <RoomList />
+                    </Section>
+                  </ScrollView>
+                )
+              }
+            />
+          )}
+        </View>
+      </CompactText>
       <Toolbar more={scanning} onScan={onScan} />
       <UnappliedDialog />
       <UnlockDialog />

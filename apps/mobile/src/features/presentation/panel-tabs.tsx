@@ -25,7 +25,7 @@ export function PanelTabs<Tab extends { label: string }>({ tabs, open, onOpen }:
             variant="strong"
             tone={tab === open ? 'ink' : 'muted'}
             numberOfLines={1}
-            adjustsFontSizeToFit
+            maxFontSizeMultiplier={1.2}
           >
             {tab.label}
           </Text>

@@ -15,7 +15,7 @@ import { Dialog } from '../../../ui/dialog';
 import { Icon } from '../../../ui/icon';
 import { IconButton } from '../../../ui/icon-button';
 import { Text } from '../../../ui/text';
-import { RADIUS, SPACE, themedStyles, useIsWide } from '../../../ui/theme';
+import { RADIUS, SPACE, themedStyles, useIsTight, useIsWide } from '../../../ui/theme';
 import { Touchable } from '../../../ui/touchable';
 import { RoomList } from '../inspector/room-list';
 import { ShortcutsDialog } from '../shortcuts/shortcuts-dialog';
@@ -53,6 +53,7 @@ export function EditorHeader({ projectId }: { readonly projectId: Id }) {
   const styles = useStyles();
   const navigation = useNavigation();
   const isWide = useIsWide();
+  const isTight = useIsTight();
   const name = useEditorValue(floorNameAtom);
   const [open, setOpen] = useState<'floors' | 'rooms' | 'shortcuts'>();
   const store = useEditorStore();
@@ -67,7 +68,12 @@ export function EditorHeader({ projectId }: { readonly projectId: Id }) {
           onPress={leaving(() => setOpen('floors'))}
           style={styles.switcher}
         >
-          <Text variant="title" numberOfLines={1} maxFontSizeMultiplier={1.3} style={styles.name}>
+          <Text
+            variant={isTight ? 'strong' : 'title'}
+            numberOfLines={1}
+            maxFontSizeMultiplier={1.3}
+            style={styles.name}
+          >
             {name}
           </Text>
           <Icon icon={ChevronDown} size={18} />

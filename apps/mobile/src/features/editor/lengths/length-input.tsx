@@ -127,7 +127,7 @@ export function LengthInput(props: Props) {
         >
           {label}
         </Text>
-        {lock && <LockMark source={lock} />}
+        {lock && <LockMark source={lock} yields />}
         {units === 'metric' && !lock && (
           <Text
             aria-hidden
@@ -155,10 +155,11 @@ const styles = StyleSheet.create({
     left: SPACE.sm,
     right: SPACE.sm,
     flexDirection: 'row',
+    justifyContent: 'space-between',
     gap: 2,
     pointerEvents: 'none',
   },
-  label: { flex: 1, fontSize: 12 },
+  label: { flexShrink: 1, fontSize: 12 },
   unit: { fontSize: 12 },
   input: {
     width: '100%',

@@ -3,7 +3,7 @@ import MousePointer from 'lucide-react-native/icons/mouse-pointer-2';
 import ScanIcon from 'lucide-react-native/icons/scan';
 import { useState, type ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
-import { themedStyles } from '../../../ui/theme';
+import { TARGET, themedStyles } from '../../../ui/theme';
 import type { ToolEntry } from '../catalogue.types';
 import { useIsCramped } from '../layout';
 import { switchToolAtom } from '../state/actions';
@@ -27,14 +27,14 @@ const NEXT_COMMONEST = [
   'dimension',
 ];
 
-/** The pinned tools, then the last of the others to be used, then as many more as fit well. */
+/** The pinned tools that fit, then the last of the others to be used, then any more that fit well. */
 function toolsOnBar(tools: readonly ToolEntry[], recent: ToolEntry | null, width: number) {
   const placesAt = (buttonWidth: number) => Math.floor(width / buttonWidth) - 2;
   const pinned = tools.filter((tool) => tool.pinned);
   const common = NEXT_COMMONEST.flatMap((id) => tools.filter((tool) => tool.id === id));
   const shown = [...new Set([...pinned, ...common, ...tools])].slice(
     0,
-    Math.max(pinned.length, placesAt(BUTTON_WIDTH.roomy) - 1),
+    Math.max(Math.min(pinned.length, placesAt(TARGET)), placesAt(BUTTON_WIDTH.roomy) - 1),
   );
   const hasPlace = shown.length < placesAt(BUTTON_WIDTH.least);
   return recent && hasPlace && !shown.includes(recent) ? [...shown, recent] : shown;
