@@ -177,6 +177,21 @@ describe('a mistake', () => {
     expect(titlesWith(filled)).toEqual(['Cupboard has no way in']);
   });
 
+  it('tells each gap from the next while they are filled, and takes a shallow one for a cupboard', () => {
+    const halls = [-1.1, 5.1].map((y) => entered('Hall', 0, y, 10.8, 1));
+    const bedrooms = [0, 3.9, 7.8].map((x) => entered('Bedroom', x, 0, 3, 5));
+    const gapsOf = (floor: Floor) =>
+      checkProject({ ...sample, floors: [floor] }).filter(({ code }) => code === 'gap');
+    const floor = storey(0, ...halls, ...bedrooms);
+    const both = gapsOf(floor);
+    expect(both).toHaveLength(2);
+    both.forEach((gap, index) => {
+      const filled = applied(fillGap(floor, gap, newId));
+      expect(filled.rooms.at(-1)!.type).toBe('cupboard');
+      expect(gapsOf(filled).map(({ id }) => id)).toEqual([both[1 - index]!.id]);
+    });
+  });
+
   it('takes the user’s word for a gap, until the gap changes', () => {
     const missed = without(ground, 'WC');
     const accepted = floorSchema.parse(applied(acceptFinding(missed, findingsWith(missed)[0]!)));

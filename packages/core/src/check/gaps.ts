@@ -12,6 +12,7 @@ import { areaOf, clockwise, polygonContains, signedArea, type Polygon } from '..
 import { smallestBox } from '../geometry/smallest-box';
 import { cachedByIdentity } from '../identity-cache';
 import type { Floor } from '../model/floor';
+import type { Id } from '../model/ids';
 import { DEEPEST_CUPBOARD, MAX_PARTITION } from '../model/limits';
 import { inAList } from '../model/reading-words';
 import { outlineOf, roomBounds, roomName, type Room } from '../model/room';
@@ -28,6 +29,8 @@ const SHALLOWEST_CUPBOARD = 0.59;
 const SMALLEST_CUPBOARD = 0.4;
 const LARGEST_DUCT = 0.7;
 const NARROWEST_FRONT_DOOR = 0.8;
+/** How near to a void a room's face is when it backs on to it. */
+const BESIDE = 0.15;
 
 /** Everything that the plan accounts for, but for stairs. */
 const accountedFor = ({ rooms, markedAreas }: Floor): Region => [
@@ -66,7 +69,7 @@ function openingsInto(ring: Polygon, rooms: readonly Room[]) {
 
 /** The rooms round a void, with the one that has most wall on it first. */
 function roomsRound(ring: Polygon, { rooms }: Floor): Room[] {
-  const grown = offsetOf([ring], 0.15);
+  const grown = offsetOf([ring], BESIDE);
   return rooms
     .filter((room) => boundsMeet(roomBounds(room), boundsOf(grown.flat())))
     .map((room) => ({ room, shared: regionArea(intersectionOf(grown, [outlineOf(room)])) }))
@@ -74,6 +77,14 @@ function roomsRound(ring: Polygon, { rooms }: Floor): Room[] {
     .sort((a, b) => b.shared - a.shared)
     .map(({ room }) => room);
 }
+
+/** Two gaps can lie between the same rooms, so a gap is known by the walls that back on to it. */
+const wallsRound = (ring: Polygon, rooms: readonly Room[]): Id[] =>
+  rooms
+    .flatMap(wallsOfRoom)
+    .filter((view) => shareWithin(ring, [bandBeside(view, 0, -BESIDE)]) > 0)
+    .map(({ id }) => id)
+    .sort();
 
 export interface Surroundings {
   /** Where stairs go up from this floor, and where they go down. */
@@ -103,17 +114,13 @@ function isExplained(ring: Polygon, floor: Floor, { otherFloors }: Surroundings)
 }
 
 export function gaps(floor: Floor, surroundings: Surroundings, units: Units): Finding[] {
-  const earlier: string[] = [];
   return voidsOf(floor)
     .filter((ring) => !isStairWell(ring, surroundings) && !isExplained(ring, floor, surroundings))
     .map((ring) => {
       const round = roomsRound(ring, floor);
       const { w, h } = smallestBox(ring);
       const missed = Math.min(w, h) > DEEPEST_CUPBOARD ? 'room' : 'cupboard';
-      const [beside = ''] = round.map(({ id }) => id).sort();
-      const subject = `${beside}.${earlier.filter((id) => id === beside).length}`;
-      earlier.push(beside);
-      return findingOn(floor, 'gap', subject, {
+      return findingOn(floor, 'gap', wallsRound(ring, round).join('.'), {
         title: `A gap of ${formatSize(Math.max(w, h), Math.min(w, h), units)} beside ${inAList(round.slice(0, 2).map(roomName))}`,
         advice: `Look for a missed ${missed}, and measure inside it. If there is none, measure the rooms beside it.`,
         marks: [{ outline: ring }],

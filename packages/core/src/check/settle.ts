@@ -6,6 +6,7 @@ import { differenceOf, offsetOf } from '../geometry/clipping';
 import { distance } from '../geometry/point';
 import { signedArea } from '../geometry/polygon';
 import { leastBy } from '../geometry/scalar';
+import { smallestBox } from '../geometry/smallest-box';
 import { tidyRing } from '../geometry/tidy-ring';
 import type { Floor } from '../model/floor';
 import type { NewId } from '../model/ids';
@@ -60,6 +61,8 @@ export const isAccepted = (floor: Floor, finding: Finding): boolean =>
 
 /** In m². */
 const LARGEST_CUPBOARD = 3;
+/** A longer run that is shallower than this is a row of wardrobes. */
+const NARROWEST_PASSAGE = 0.8;
 /** Slivers narrower than twice this are left to the walls. */
 const SLIVER = 0.1;
 
@@ -71,7 +74,9 @@ export function fillGap(floor: Floor, { marks }: Finding, newId: NewId): EditRes
   if (!outline) return MISSING;
   const bare = createRoom(tidyRing(outline, []), 'drawn', newId);
   const cupboard = { ...bare, type: 'cupboard', label: ROOM_KINDS.cupboard.name } as const;
-  const room = roomArea(bare) < LARGEST_CUPBOARD ? cupboard : bare;
+  const { w, h } = smallestBox(outline);
+  const isCupboard = roomArea(bare) < LARGEST_CUPBOARD || Math.min(w, h) < NARROWEST_PASSAGE;
+  const room = isCupboard ? cupboard : bare;
   return checkEdit(
     floor,
     { ...floor, rooms: [...floor.rooms, room] },

@@ -9,7 +9,7 @@ import ArrowRight from 'lucide-react-native/icons/arrow-right';
 import Check from 'lucide-react-native/icons/check';
 import Plus from 'lucide-react-native/icons/plus';
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
-import { useEffect, useEffectEvent } from 'react';
+import { useEffect, useEffectEvent, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useProject } from '../../db/projects';
 import type { ScreenProps } from '../../navigation/routes';
@@ -17,7 +17,7 @@ import { newId } from '../../platform/new-id';
 import { Button } from '../../ui/button';
 import { Icon } from '../../ui/icon';
 import { IconButton } from '../../ui/icon-button';
-import { Text } from '../../ui/text';
+import { CompactText, Text } from '../../ui/text';
 import { GUTTER, SPACE, themedStyles } from '../../ui/theme';
 import { PanelAction } from '../editor/inspector/panel-row';
 import { useIsCramped } from '../editor/layout';
@@ -84,7 +84,10 @@ export function FindingBar({ projectId, findingId }: Props) {
   const project = useProject(projectId);
   const findings = project ? checkProject(project).filter((each) => each.floorId) : [];
   const index = findings.findIndex(({ id }) => id === findingId);
-  const [finding, next] = [findings[index], findings[index + 1]];
+  // A settled item leaves the list, and the way on is from where it stood, not from the top.
+  const [lastIndex, setLastIndex] = useState(0);
+  if (index >= 0 && index !== lastIndex) setLastIndex(index);
+  const [finding, next] = [findings[index], findings[index < 0 ? lastIndex : index + 1]];
   usePointingAt(finding?.floorId === floorId ? finding : undefined);
 
   const moveOn = () =>
@@ -97,31 +100,33 @@ export function FindingBar({ projectId, findingId }: Props) {
   if (useIsCramped()) return null;
   return (
     <View style={styles.bar}>
-      <View style={styles.line}>
-        <Icon
-          icon={finding ? TriangleAlert : Check}
-          tone={finding ? 'caution' : 'good'}
-          size={18}
-        />
-        <View role="status" style={styles.words}>
-          <Text variant="label" tone={finding ? 'ink' : 'good'} maxFontSizeMultiplier={1.3}>
-            {finding?.title ?? 'That is settled'}
-          </Text>
-          {finding && !isAtWork && (
-            <Text variant="caption" tone="muted" maxFontSizeMultiplier={1.3}>
-              {finding.advice}
+      <CompactText>
+        <View style={styles.line}>
+          <Icon
+            icon={finding ? TriangleAlert : Check}
+            tone={finding ? 'caution' : 'good'}
+            size={18}
+          />
+          <View role="status" style={styles.words}>
+            <Text variant="label" tone={finding ? 'ink' : 'good'}>
+              {finding?.title ?? 'That is settled'}
             </Text>
+            {finding && !isAtWork && (
+              <Text variant="caption" tone="muted">
+                {finding.advice}
+              </Text>
+            )}
+          </View>
+          {finding ? (
+            <IconButton icon={ArrowRight} label={onward} onPress={moveOn} />
+          ) : (
+            <Button kind="plain" label={onward} onPress={moveOn} />
           )}
         </View>
-        {finding ? (
-          <IconButton icon={ArrowRight} label={onward} onPress={moveOn} />
-        ) : (
-          <Button kind="plain" label={onward} onPress={moveOn} />
+        {finding?.floorId === floorId && mayBeRight(finding) && !isAtWork && (
+          <Remedies finding={finding} />
         )}
-      </View>
-      {finding?.floorId === floorId && mayBeRight(finding) && !isAtWork && (
-        <Remedies finding={finding} />
-      )}
+      </CompactText>
     </View>
   );
 }
