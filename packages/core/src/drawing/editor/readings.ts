@@ -21,6 +21,7 @@ import {
   readingsOf,
   type ReadingView,
 } from '../../model/reading-views';
+import { roomArea } from '../../model/room';
 import { lengthAsTyped } from '../../model/typed-length';
 import type { DisplayList } from '../display-list';
 import { blockOf, boundsAbout, setBlock } from '../text-block';
@@ -40,6 +41,8 @@ const SHACKLE = [
 ];
 /** How long a reading has to be on the screen, in points, to show its padlock and its figure. */
 const LEAST_FOR = { lock: 28, figure: 120 };
+/** In points. In a narrower room a figure would lie across the name. */
+const NARROWEST_FOR_FIGURE = 70;
 /** In points to the metre. Further out than this, padlocks would bury the rooms' names. */
 const LEAST_ZOOM = 20;
 
@@ -80,10 +83,15 @@ const tagsOf = cachedByIdentity((_inks: Pen['inks']) =>
   cachedByIdentity((_reading: Reading) => new Map<string, DisplayList>()),
 );
 
+function hasSpaceForFigure({ from: { room }, onPlan }: ReadingView, { zoom }: Pen): boolean {
+  const across = room ? roomArea(room) / onPlan : Infinity;
+  return onPlan * zoom >= LEAST_FOR.figure && across * zoom >= NARROWEST_FOR_FIGURE;
+}
+
 function drawTag(view: ReadingView, pen: Pen) {
-  const { reading, start, end, from, onPlan } = view;
+  const { reading, start, end, from } = view;
   const tone = toneOf(view);
-  const hasFigure = onPlan * pen.zoom >= LEAST_FOR.figure || tone === 'caution';
+  const hasFigure = hasSpaceForFigure(view, pen) || tone === 'caution';
   const angle = hasFigure ? readableAngleOf(view) : 0;
   const [known, key] = [tagsOf(pen.inks)(reading), `${hasFigure && pen.units} ${tone} ${angle}`];
   const figure = () => lengthAsTyped(reading.length, pen.units) + (tone === 'caution' ? ' ?' : '');

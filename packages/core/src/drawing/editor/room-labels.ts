@@ -30,6 +30,9 @@ const itemsOf = cachedByIdentity(({ block, rotation }: Setting) =>
   setBlock(block, rotate(point(0, -block.height / 2), rotation), 'centre', 'labels', rotation),
 );
 
+/** A number or a sign stays with the word before it. */
+const wordsOf = (name: string): string[] => name.split(/ (?![\d#/&+–-])/);
+
 /** From the fullest to the briefest. */
 function* settingsOf(room: Room, { inks, units }: Pen): Generator<Setting, undefined> {
   const [name, area] = [plainText(roomName(room)), formatArea(roomArea(room), units)];
@@ -42,7 +45,7 @@ function* settingsOf(room: Room, { inks, units }: Pen): Generator<Setting, undef
   for (const size of SIZES) {
     const [title, figure] = [bold(name, size), plain(area, size)];
     yield settingOf([title, figure]);
-    yield settingOf([...name.split(/ (?!\d)/).map((word) => bold(word, size)), figure]);
+    yield settingOf([...wordsOf(name).map((word) => bold(word, size)), figure]);
     if (size < SIZES[0]) yield settingOf([title, figure], UPRIGHT);
   }
   const [least, bareArea] = [SIZES[2], area.replace(/ .*/, '')];
@@ -52,6 +55,7 @@ function* settingsOf(room: Room, { inks, units }: Pen): Generator<Setting, undef
   yield settingOf([bold(`${name} ${area}`, least)], UPRIGHT);
   yield settingOf([brief]);
   yield settingOf([brief], UPRIGHT);
+  yield settingOf(wordsOf(brief.text).map((word) => bold(word, least)));
   yield settingOf([plain(bareArea, least)]);
 }
 

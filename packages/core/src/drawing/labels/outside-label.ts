@@ -19,7 +19,7 @@ import {
 } from '../../geometry/point';
 import { edgesOf } from '../../geometry/polygon';
 import { clamp, leastBy, sumOf } from '../../geometry/scalar';
-import { crossingOf, type Segment } from '../../geometry/segment';
+import { crossingOf, distanceToSegment, type Segment } from '../../geometry/segment';
 import { outlineOf, roomAt, roomBounds, type Room } from '../../model/room';
 import { boundsAbout, type TextBlock } from '../text-block';
 import { isClear, type Obstacle } from './obstacle';
@@ -58,6 +58,8 @@ const cutsThrough = (leader: Segment, { solid, bounds, edges }: Obstacle): boole
 
 /** Millimetres of leader that show outside the walls. */
 const SHORTEST_POINTER = 4;
+/** Metres from a room to the arrowhead that points at it. */
+const FARTHEST_POINTER = 0.5;
 
 /**
  * A leader that would run through a fixture or a window on its way out of a room on the outside of
@@ -68,6 +70,9 @@ function sparingSymbols(leader: Leader, { rooms, obstacles, millimetre }: Surrou
   if (cut.length < 2 || rooms.filter((room) => isCrossed(room, leader)).length > 1) return leader;
   const crossings = cut.flatMap(({ edges }) => edges.flatMap((e) => crossingOf(e, leader) ?? []));
   const outermost = leastBy(crossings, (p) => distance(p, leader.end)) ?? leader.start;
+  // From beyond a door's swing, an arrow would seem to point at the door.
+  const walls = rooms.flatMap((room) => (isCrossed(room, leader) ? edgesOf(outlineOf(room)) : []));
+  if (walls.every((wall) => distanceToSegment(wall, outermost) > FARTHEST_POINTER)) return leader;
   const start = advance(outermost, directionOf(leader.start, leader.end), 0.3 * millimetre);
   return { start, end: leader.end, points: true };
 }

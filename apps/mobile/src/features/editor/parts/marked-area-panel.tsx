@@ -10,13 +10,16 @@ import type { Id } from '@floorplan/core/model/ids';
 import { MAX_NAME_LENGTH } from '@floorplan/core/model/limits';
 import type { MarkedArea, MarkedAreaKind } from '@floorplan/core/model/parts';
 import { formatArea } from '@floorplan/core/model/units';
+import { lowHeadroomLimit } from '@floorplan/core/survey/area-sentences';
 import { useCallback, useEffect, useRef, useState } from 'react';
 import { Text } from '../../../ui/text';
 import { TextField } from '../../../ui/text-field';
 import { PanelRow } from '../inspector/panel-row';
 import { LengthForm } from '../lengths/length-form';
 import { floorAtom } from '../state/atoms';
+import { basisAtom } from '../state/atoms';
 import { useEditorStore } from '../state/store';
+import { useEditorValue } from '../state/store';
 import { useEditor } from '../state/use-editor';
 import { useIsPlacing } from './use-is-placing';
 import { Choices } from './choices';
@@ -35,6 +38,7 @@ const EFFECTS: Record<MarkedAreaKind, string> = {
 export function MarkedAreaPanel({ id }: { readonly id: Id }) {
   const { floor, units, commit } = useEditor();
   const isPlacing = useIsPlacing();
+  const basis = useEditorValue(basisAtom);
   const area = floor.markedAreas.find((other) => other.id === id);
   if (!area) return null;
   const { kind } = area;
@@ -43,7 +47,9 @@ export function MarkedAreaPanel({ id }: { readonly id: Id }) {
       {kind !== 'low-headroom' && kind !== 'roof-light' && <LabelField area={area} />}
       <SizeFields area={area} />
       <Text variant="caption" tone="muted">
-        {formatArea(areaOf(area.polygon), units)}. {EFFECTS[kind]}
+        {formatArea(areaOf(area.polygon), units)}
+        {kind === 'low-headroom' && ` under ${lowHeadroomLimit(units, basis)} high`}.{' '}
+        {EFFECTS[kind]}
       </Text>
       {!isPlacing && (
         <PanelRow>
