@@ -60,7 +60,10 @@ test('readings are asked for, locked, defended, and settled when they disagree',
 
   await enter('Length', '4');
   await editor.tap(2, 3);
+  // On the smallest phone, typing scrolls the head of the panel out of sight.
+  await page.setViewportSize({ width: 320, height: 568 });
   await enter('Length', '4.06');
+  await expect(inspector(page).getByText(/disagree by/)).toBeInViewport({ ratio: 1 });
   await expect(inspector(page)).toContainText(
     'disagree by 60 mm: Lounge top wall 4.00 m and bottom wall 4.06 m',
   );

@@ -1,7 +1,18 @@
 import { transformPoint, type Transform } from '../drawing/walk';
 import { boundsMeet, centreOf, heightOf, widthOf, type Bounds } from '../geometry/bounds';
-import { add, advance, lerp, point, scale, subtract, type Point } from '../geometry/point';
+import {
+  add,
+  advance,
+  distance,
+  lerp,
+  midpoint,
+  point,
+  scale,
+  subtract,
+  type Point,
+} from '../geometry/point';
 import { clamp } from '../geometry/scalar';
+import type { Segment } from '../geometry/segment';
 
 /** From plan metres to points on the screen. */
 export type Viewport = Transform;
@@ -60,6 +71,12 @@ export function revealAll(view: Viewport, bounds: Bounds, frame: Bounds): Viewpo
   );
   const isShown = view.scale / zoom < 1.001 && Math.abs(shift.x) + Math.abs(shift.y) < 0.5;
   return isShown ? view : { scale: zoomed.scale, offset: add(zoomed.offset, shift) };
+}
+
+/** Closes in on a line that is too short to read, until it is `least` points long in mid-frame. */
+export function closeInOn(view: Viewport, line: Segment, least: number, frame: Bounds): Viewport {
+  const zoom = Math.min(least / distance(line.start, line.end), MOST_FITTED_SCALE);
+  return zoom > view.scale ? pinned(midpoint(line.start, line.end), centreOf(frame), zoom) : view;
 }
 
 /** As `revealAll`, but someone who has zoomed in on part of a large thing is left there. */

@@ -1,12 +1,16 @@
+import { atom } from 'jotai';
 import { useCallback, useEffect, useRef, type ReactNode } from 'react';
 import { ScrollView, StyleSheet, View, type FocusEvent } from 'react-native';
 import { SPACE } from '../../../ui/theme';
 import { activeInputAtom } from '../lengths/active-field';
-import { useEditorStore } from '../state/store';
+import { remarkAtom } from '../state/atoms';
+import { useEditorStore, useEditorValue } from '../state/store';
 import { PANEL_GUTTER } from './panel-row';
 
 /** Room for an error line or a row of buttons under a field, in points. */
 const BELOW_FIELD = 64;
+
+const contradictsAtom = atom((get) => get(remarkAtom)?.contradicts);
 
 interface Props {
   readonly maxHeight?: number;
@@ -29,6 +33,12 @@ export function PanelScroller({ maxHeight, children }: Props) {
     });
   }, [store]);
   useEffect(() => store.sub(activeInputAtom, showActiveField), [store, showActiveField]);
+
+  // A contradiction is named at the head of the panels, which typing may have scrolled away.
+  const contradicts = useEditorValue(contradictsAtom);
+  useEffect(() => {
+    if (contradicts) scroller.current?.scrollTo({ y: 0, animated: false });
+  }, [contradicts]);
 
   /** A field for words brings the system's keyboard, so the keypad makes way. */
   const onFocus = ({ target }: FocusEvent) => {

@@ -1,11 +1,13 @@
 import { reviewEdit } from '@floorplan/core/survey/readings/settle-readings';
 import { atom } from 'jotai';
+import { useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Notice } from '../../../ui/notice';
 import { RADIUS, SPACE, themedStyles } from '../../../ui/theme';
 import { AfterPause } from '../lengths/after-pause';
 import { floorAtom, panelPreviewAtom, remarkAtom, selectionAtom, unitsAtom } from '../state/atoms';
-import { useEditorValue } from '../state/store';
+import { useEditorStore, useEditorValue } from '../state/store';
+import { remarkCoverAtom } from '../state/view';
 
 const forecastAtom = atom((get) => {
   const preview = get(panelPreviewAtom);
@@ -19,9 +21,15 @@ const lastAtom = atom((get) => {
 });
 
 function Slip({ message, isCaution }: { readonly message: string; readonly isCaution: boolean }) {
-  const styles = useStyles();
+  const [styles, store] = [useStyles(), useEditorStore()];
+  useEffect(() => () => store.set(remarkCoverAtom, 0), [store]);
   return (
-    <View role="note" aria-live="polite" style={styles.place}>
+    <View
+      role="note"
+      aria-live="polite"
+      onLayout={({ nativeEvent }) => store.set(remarkCoverAtom, nativeEvent.layout.height)}
+      style={styles.place}
+    >
       <View style={styles.slip}>
         <Notice bare tone={isCaution ? 'caution' : 'info'} message={message} />
       </View>

@@ -1,5 +1,11 @@
 import { floorBounds } from '@floorplan/core/drawing/floor-drawing';
-import { fitView, reveal, revealAll, type Viewport } from '@floorplan/core/editor/viewport';
+import {
+  closeInOn,
+  fitView,
+  reveal,
+  revealAll,
+  type Viewport,
+} from '@floorplan/core/editor/viewport';
 import {
   boundsOf,
   growBounds,
@@ -34,6 +40,8 @@ const USUAL_COVER = 0.37;
 export const canvasSizeAtom = atom({ width: 0, height: 0 });
 /** How much of the canvas's foot the bottom sheet covers, in points. */
 export const coverAtom = atom(0);
+/** How much a remark covers above that. */
+export const remarkCoverAtom = atom(0);
 /** The sheet is measured a frame after the keypad closes, and until then the cover still has it. */
 export const coverHasKeypadAtom = atom(false);
 export const hasBottomSheetAtom = atom(false);
@@ -110,7 +118,7 @@ const subjectAtom = atom((get) => {
   const [preview, selection] = [get(panelPreviewAtom), get(selectionAtom)];
   const previewed = preview?.ok ? (preview.made ?? selection) : undefined;
   const shot = get(toolDraftAtom)?.guides?.find((guide) => guide.kind === 'shot');
-  if (shot) return { bounds: boundsOf([shot.end, ...shot.within]), isNeededWhole: true };
+  if (shot) return { bounds: boundsOf([shot.end, ...shot.within]), isNeededWhole: true, shot };
   const ghost = preview?.ok && previewed && shapeOfTarget(preview.floor, previewed);
   if (ghost) return { bounds: boundsOf(ghost.points), isNeededWhole: true };
   const guides = get(toolDraftAtom)?.guides ?? [];
@@ -124,13 +132,18 @@ const subjectAtom = atom((get) => {
   return points && { bounds: boundsOf(points), isNeededWhole: false };
 });
 
+/** In points: enough to tell the dot of a laser's line from its arrow. */
+const SHORTEST_SHOT = 56;
+
 /** Keeps the subject clear of the sheet and the keypad. */
 export const keepInViewAtom = atom(null, (get, set) => {
   if (get(pointerAtom)) return;
   const [subject, resting] = [get(subjectAtom), get(restingViewAtom)];
-  const frame = clearFrame(get, get(coverAtom));
+  // A remark may hide the length tags in the margin, but not the thing that it is about.
+  const frame = clearFrame(get, get(coverAtom) + Math.max(get(remarkCoverAtom) - MARGIN.bottom, 0));
   const show = subject?.isNeededWhole ? revealAll : reveal;
-  const view = subject ? show(resting, subject.bounds, frame) : resting;
+  const near = subject?.shot ? closeInOn(resting, subject.shot, SHORTEST_SHOT, frame) : resting;
+  const view = subject ? show(near, subject.bounds, frame) : resting;
   set(settledViewAtom, view);
   const isPassing = get(isKeypadOpenAtom) || get(coverHasKeypadAtom) || subject?.isNeededWhole;
   if (!isPassing) set(restingViewAtom, view);

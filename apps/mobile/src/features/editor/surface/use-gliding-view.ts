@@ -8,6 +8,7 @@ import {
   coverAtom,
   keepInViewAtom,
   pointerAtom,
+  remarkCoverAtom,
   settledViewAtom,
   subjectKeyAtom,
   viewAtom,
@@ -45,6 +46,7 @@ export function useGlidingView(): void {
       ),
       store.sub(subjectKeyAtom, keepInView),
       store.sub(coverAtom, keepInView),
+      store.sub(remarkCoverAtom, keepInView),
       store.sub(canvasSizeAtom, keepInView),
       store.sub(isKeypadOpenAtom, keepInView),
     ];
