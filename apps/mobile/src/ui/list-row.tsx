@@ -25,11 +25,14 @@ interface Props {
   readonly onPress?: () => void;
 }
 
+/** The widths below which a figure goes under its words. */
+const SIDE_BY_SIDE = { withPicture: 330, plain: 270 };
+
 /** A row that runs from edge to edge over a hairline. */
 export function ListRow(props: Props) {
   const { icon, leading, figure, figureNote, trailing, onPress } = props;
   const styles = useStyles();
-  const isTight = useIsTight();
+  const isTight = useIsTight(leading ? SIDE_BY_SIDE.withPicture : SIDE_BY_SIDE.plain);
   const mostLines = isTight ? 4 : 2;
   const mainStyle = [styles.main, Boolean(trailing) && styles.beforeControl];
   const content = (

@@ -83,10 +83,10 @@ export const useIsDark = (): boolean => useSyncExternalStore(followScheme, () =>
 export const useColours = (): Colours => (useIsDark() ? DARK : LIGHT);
 export const useIsWide = (): boolean => useWindowDimensions().width >= 768;
 
-/** Whether a small phone, or large text, leaves a row no room for a figure beside its words. */
-export function useIsTight(): boolean {
+/** Whether a small phone, or large text, leaves a line less than `least` points' worth of text. */
+export function useIsTight(least = 330): boolean {
   const { width, fontScale } = useWindowDimensions();
-  return width / fontScale < 330;
+  return width / fontScale < least;
 }
 
 /** Makes a hook that gives these styles in the present colours. Each set is built once. */

@@ -2,7 +2,15 @@ import fc from 'fast-check';
 import { expect, it } from 'vitest';
 import { boundsContain, boundsOf, cornersOf } from '../geometry/bounds';
 import { distance, point } from '../geometry/point';
-import { boundsOnScreen, fitView, moveView, reveal, revealAll, toPlan } from './viewport';
+import {
+  boundsOnScreen,
+  closeInOn,
+  fitView,
+  moveView,
+  reveal,
+  revealAll,
+  toPlan,
+} from './viewport';
 
 const FRAME = { left: 20, top: 80, right: 370, bottom: 400 };
 const place = fc.record({
@@ -32,6 +40,14 @@ it('fits or reveals a room, a wall or a corner, and then leaves the view alone',
       }
     }),
   );
+});
+
+it('closes in on a line only when it is too short to read', () => {
+  const far = { scale: 20, offset: point(0, 0) };
+  const lineOf = (length: number) => ({ start: point(9, 0), end: point(9, length) });
+  const near = closeInOn(far, lineOf(1), 56, FRAME);
+  expect([near.scale, toPlan(near, point(195, 240))]).toEqual([56, point(9, 0.5)]);
+  expect(closeInOn(far, lineOf(4), 56, FRAME)).toBe(far);
 });
 
 it('does not zoom out from one end of a long wall', () => {

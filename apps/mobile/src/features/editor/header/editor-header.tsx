@@ -60,7 +60,7 @@ export function EditorHeader({ projectId }: { readonly projectId: Id }) {
   const leaving = (run: () => void) => () => store.set(leaveFormsAtom, run);
   const close = () => setOpen(undefined);
   return (
-    <View style={styles.header}>
+    <View style={[styles.header, isTight && styles.toEdges]}>
       <IconButton icon={ArrowLeft} label="Back" onPress={leaving(() => navigation.goBack())} />
       <View role="heading" aria-label={name} style={styles.title}>
         <Touchable
@@ -108,6 +108,7 @@ const useStyles = themedStyles((colours) => ({
     borderBottomWidth: StyleSheet.hairlineWidth,
     borderColor: colours.rule,
   },
+  toEdges: { paddingHorizontal: 0 },
   title: { flex: 1, flexDirection: 'row' },
   switcher: {
     flexShrink: 1,

@@ -13,7 +13,7 @@ import { useEditorStore, useEditorValue } from '../state/store';
 import { canvasSizeAtom, coverAtom, coverHasKeypadAtom, hasBottomSheetAtom } from '../state/view';
 import { HintLine, SelectionSections, SelectionTitle } from './headings';
 import { PANEL_GUTTER } from './panel-row';
-import { PanelScroller } from './panel-scroller';
+import { PanelScroller, panelsHeightAtom } from './panel-scroller';
 
 const inspectedAtom = atom((get) => (get(armedAtom)?.hidesInspector ? null : get(selectionAtom)));
 const isIdleAtom = atom((get) => !get(armedAtom) && !get(selectionAtom));
@@ -73,6 +73,10 @@ const SHARES = { usual: 0.3, overKeypad: 0.18, raised: 0.6 };
 const LEAST_PANEL_HEIGHT = 96;
 const HEAD_HEIGHT = 48;
 
+const hasMoreToShowAtom = atom(
+  (get) => get(panelsHeightAtom) > get(canvasSizeAtom).height * SHARES.usual,
+);
+
 /** Floats over the foot of the plan, and tells the view how much of it is covered. */
 export function BottomSheet({ idle }: Props) {
   const styles = useStyles();
@@ -80,6 +84,7 @@ export function BottomSheet({ idle }: Props) {
   const isIdle = useEditorValue(isIdleAtom);
   const isKeypadOpen = useEditorValue(isKeypadOpenAtom);
   const { height } = useEditorValue(canvasSizeAtom);
+  const hasMoreToShow = useEditorValue(hasMoreToShowAtom);
   const [isRaised, setIsRaised] = useState(false);
   if (isIdle && isRaised) setIsRaised(false);
   const share = SHARES[isKeypadOpen ? 'overKeypad' : isRaised ? 'raised' : 'usual'];
@@ -93,7 +98,7 @@ export function BottomSheet({ idle }: Props) {
     };
   }, [store]);
 
-  const control = !isKeypadOpen && (
+  const control = hasMoreToShow && !isKeypadOpen && (
     <IconButton
       icon={isRaised ? ChevronDown : ChevronUp}
       label={isRaised ? 'Lower the panel' : 'Raise the panel'}

@@ -10,6 +10,9 @@ import { PANEL_GUTTER } from './panel-row';
 /** Room for an error line or a row of buttons under a field, in points. */
 const BELOW_FIELD = 64;
 
+/** The height of all the panels, in sight or not. */
+export const panelsHeightAtom = atom(0);
+
 const contradictsAtom = atom((get) => get(remarkAtom)?.contradicts);
 
 interface Props {
@@ -58,6 +61,7 @@ export function PanelScroller({ maxHeight, children }: Props) {
         shown.current.height = nativeEvent.layout.height;
         showActiveField();
       }}
+      onContentSizeChange={(_, height) => store.set(panelsHeightAtom, height)}
       style={{ maxHeight }}
     >
       <View ref={content} collapsable={false} onFocus={onFocus} style={styles.content}>

@@ -153,7 +153,7 @@ export function LengthForm<Key extends string>(props: Props<Key>) {
 const styles = StyleSheet.create({
   form: { flexGrow: 1, flexShrink: 1, gap: SPACE.xs },
   share: { flexBasis: 0 },
-  largerShare: { flexBasis: 0, flexGrow: 2.5 },
+  largerShare: { flexBasis: 0, flexGrow: 3 },
   row: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'flex-end', gap: SPACE.sm },
   error: { flex: 1, justifyContent: 'center' },
   buttons: { flexDirection: 'row', gap: SPACE.xs },

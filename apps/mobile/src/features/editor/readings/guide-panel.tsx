@@ -19,6 +19,9 @@ const roomsToGo = (count: number) =>
 function Finished({ round, hasRooms }: { readonly round: Round; readonly hasRooms: boolean }) {
   const hasSkipped = round.skipped.length + round.skippedRooms.length > 0;
   const title = hasSkipped ? 'Only what you skipped is left' : 'Every room is measured';
+  const advice = hasSkipped
+    ? 'Tap a room to take what you skipped in it, once you can.'
+    : 'A room that is not a plain rectangle gains from more readings. Tap it for its next best.';
   return (
     <>
       <Text role="heading" aria-level={2} aria-live="polite" variant="title">
@@ -26,7 +29,7 @@ function Finished({ round, hasRooms }: { readonly round: Round; readonly hasRoom
       </Text>
       <Text variant="caption" tone="muted">
         {hasRooms
-          ? 'A room that is not a plain rectangle gains from more readings. Tap it for its next best.'
+          ? advice
           : 'Scan or sketch the rooms first. Two readings in each then make them true.'}
       </Text>
     </>
