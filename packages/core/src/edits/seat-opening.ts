@@ -1,5 +1,6 @@
 import { withWall } from './replace';
-import { boundsMeet, boundsOf } from '../geometry/bounds';
+import { boundsMeet, boundsOf, growBounds } from '../geometry/bounds';
+import { edgeMeets } from '../geometry/edge-meets';
 import { advance, directionOf, distance, dot, radians, subtract } from '../geometry/point';
 import { leastBy } from '../geometry/scalar';
 import { nearestOnSegment, type Segment } from '../geometry/segment';
@@ -52,10 +53,11 @@ function seatOn(view: RoomWallView, line: Segment): Seat | undefined {
 
 function bestSeat(floor: Floor, line: Segment): Seat | undefined {
   const reach = boundsOf([line.start, line.end]);
+  const ample = growBounds(reach, 2 * REACH);
   const width = distance(line.start, line.end);
   const seats = floor.rooms
     .filter((room) => boundsMeet(roomBounds(room), reach, REACH))
-    .flatMap(wallsOfRoom)
+    .flatMap((room) => wallsOfRoom(room).filter((view) => edgeMeets(view, ample)))
     .flatMap((view) => seatOn(view, line) ?? []);
   return leastBy(seats, ({ view, from, to, away }) => {
     const isOutdoors = standingOf(view.room) === 'outdoor';

@@ -35,12 +35,15 @@ function lineOf(id: Id, start: Point, end: Point): WallLine {
 }
 
 export const wallsOfRoom = cachedByIdentity((room: Room): readonly RoomWallView[] =>
-  room.walls.map((wall, index) => ({
-    ...lineOf(wall.id, wall.start, around(room.walls, index + 1).start),
-    room,
-    index,
-    wall,
-  })),
+  room.walls.map((wall, index) => {
+    // Spreading the line would take several times as long as working it out.
+    const { id, start, end, length, direction, inward } = lineOf(
+      wall.id,
+      wall.start,
+      around(room.walls, index + 1).start,
+    );
+    return { id, start, end, length, direction, inward, room, index, wall };
+  }),
 );
 
 export const viewOfFreeWall = cachedByIdentity((wall: FreeWall): FreeWallView => ({

@@ -98,22 +98,34 @@ class Elimination {
 
 /** The normal equations, as one list of the entries that are not zero. */
 function normalEquations(count: number, rows: readonly { row: Expression; weight: number }[]) {
-  const cells = new Map<number, number>();
+  const columns = new Map<number, { by: number; unknowns: number[]; shares: number[] }[]>();
   const right = new Float64Array(count);
   for (const { row, weight } of rows) {
+    const [unknowns, shares] = [[...row.free.keys()], [...row.free.values()]];
     row.free.forEach((a, i) => {
       right[i] = (right[i] ?? 0) - weight * a * row.constant;
-      row.free.forEach((b, j) => {
-        cells.set(i * count + j, (cells.get(i * count + j) ?? 0) + weight * a * b);
-      });
+      if (!columns.has(i)) columns.set(i, []);
+      columns.get(i)?.push({ by: weight * a, unknowns, shares });
     });
   }
-  const diagonal = right.map((_, i) => cells.get(i * count + i) ?? 1);
-  const entries = [...cells].map(([at, value]) => ({
-    i: Math.floor(at / count),
-    j: at % count,
-    value,
-  }));
+  // A curved wall makes rows of hundreds of terms, which are far too slow to add up in a Map.
+  const sums = new Float64Array(count);
+  const lastMetBy = new Int32Array(count).fill(-1);
+  const diagonal = new Float64Array(count).fill(1);
+  const entries: { i: number; j: number; value: number }[] = [];
+  columns.forEach((column, i) => {
+    const met: number[] = [];
+    for (const { by, unknowns, shares } of column) {
+      for (let term = 0; term < unknowns.length; term++) {
+        const j = unknowns[term] ?? 0;
+        if (lastMetBy[j] !== i) met.push(j);
+        sums[j] = (lastMetBy[j] === i ? (sums[j] ?? 0) : 0) + by * (shares[term] ?? 0);
+        lastMetBy[j] = i;
+      }
+    }
+    diagonal[i] = sums[i] ?? 1;
+    for (const j of met) entries.push({ i, j, value: sums[j] ?? 0 });
+  });
   return { entries, right, diagonal };
 }
 
