@@ -2,7 +2,7 @@ import { bandBeside, mitreBetween } from '../geometry/band';
 import { boundsOf, growBounds } from '../geometry/bounds';
 import { differenceOf, type Region } from '../geometry/clipping';
 import { nearbyAmong } from '../geometry/nearby';
-import { changedEdges, patched, ringBounds } from '../geometry/patch';
+import { changedCorners, patched, ringBounds } from '../geometry/patch';
 import { scale } from '../geometry/point';
 import { areaOf, edgesOf, perimeterOf, type Polygon } from '../geometry/polygon';
 import { CLIPPING_NOISE, coincide } from '../geometry/tidy-ring';
@@ -94,7 +94,7 @@ function solidOf(layers: Layers, isNeeded = (_: Polygon) => true): Region {
 
 /** Doors and windows cut the walls into pieces, and only those that an edit touches are cut again. */
 function mendedSolid(layers: Layers, last: Working): Region | undefined {
-  const changes = LAYERS.flatMap((name) => changedEdges(last.layers[name], layers[name]));
+  const changes = LAYERS.flatMap((name) => changedCorners(last.layers[name], layers[name]));
   return patched(last.walls.solid, changes, (isNeeded) => solidOf(layers, isNeeded));
 }
 
