@@ -1,5 +1,6 @@
 import { DAYS_KEPT_AFTER_DELETION } from '@floorplan/core/sync/protocol';
 import type { DeletedProject, Usage } from '@floorplan/core/sync/protocol';
+import { useAtomValue } from 'jotai';
 import { useEffect, useState } from 'react';
 import type { Account } from '../../db/account';
 import { Button } from '../../ui/button';
@@ -12,6 +13,7 @@ import { whenItWas } from '../projects/summary-words';
 import { Choice } from '../purchases/choice';
 import { sharesPurchases } from '../purchases/purchases';
 import { clientOf } from './login';
+import { syncStatusAtom } from './sync-status';
 import { failureWords } from './sync-words';
 import { syncNow } from './syncing';
 
@@ -24,15 +26,16 @@ function sizeWords(bytes: number): string {
 
 /** What the server holds. Offline, there is only its address to show. */
 export function ServerSection({ account }: { readonly account: Account }) {
-  const { userId, server, lastSyncAt } = account;
+  const { userId, server } = account;
   const [usage, setUsage] = useState<Usage>();
   const [deleted, setDeleted] = useState<readonly DeletedProject[]>([]);
   const [isChoosing, setIsChoosing] = useState(false);
+  const isTransferring = Boolean(useAtomValue(syncStatusAtom)?.progress);
   useEffect(() => {
     const client = clientOf(userId);
     const asked = [client.usage().then(setUsage), client.deletedProjects().then(setDeleted)];
     void Promise.allSettled(asked);
-  }, [userId, lastSyncAt]);
+  }, [userId, isTransferring]);
 
   async function restore({ id, title }: DeletedProject) {
     setIsChoosing(false);
