@@ -119,6 +119,18 @@ it('offers the projects afresh to an address that has been registered again', as
   expect(ownerlessProjects()).toEqual([HOUSE.id]);
 });
 
+it.each([
+  ['the same', '', 1],
+  ['different', 'Theirs', 2],
+])(
+  'keeps a local project beside the account’s only if it differs (%s)',
+  async (_, notes, count) => {
+    await become('ann-again', 'ann@example.com');
+    await arrive({ ...HOUSE, notes }, 'ann-again');
+    expect(currentProjectList()).toHaveLength(count);
+  },
+);
+
 it.each(['ann', 'ann-again'])(
   'hides one user’s work when the next deletes their account, and has it ready for %s',
   async (userId) => {

@@ -2,6 +2,7 @@
 import type { Id } from '@floorplan/core/model/ids';
 import type { Branding } from '@floorplan/core/model/presentation';
 import type { Project } from '@floorplan/core/model/project';
+import { hasSameContents } from '@floorplan/core/sync/conflict-copy';
 import type { Shelf } from '@floorplan/core/sync/device';
 import { newLink } from '@floorplan/core/sync/link';
 import { taggedBrandingSchema, type ProjectDocument } from '@floorplan/core/sync/protocol';
@@ -56,9 +57,11 @@ export function openShelf(db: Database, owner: string, shareUnlock: ShareUnlock)
   }
 
   /** Two accounts can hold one id, once a project has passed from a deleted one to a new one. */
-  async function moveAside(id: Id): Promise<void> {
+  async function makeWayFor(arriving: Project): Promise<void> {
+    const { id } = arriving;
     const project = await wholeDocument(db, id);
     if (!project) throw new Error('A damaged project on this device is in the way.');
+    if (!isAnothers(id) && hasSameContents(project, arriving)) return;
     const projectId = newId();
     const [link] = await db.select({ owner: links.owner }).from(links).where(eq(links.id, id));
     await place({ ...project, id: projectId });
@@ -78,7 +81,7 @@ export function openShelf(db: Database, owner: string, shareUnlock: ShareUnlock)
     async setProject(project) {
       const { id } = project;
       const isTaken = isAnothers(id) ? await readProject(db, id) : !linkOf(id) && hasProject(id);
-      if (isTaken) await moveAside(id);
+      if (isTaken) await makeWayFor(project);
       else if (isAnothers(id)) await eraseLink(db, id);
       await place(project);
     },
