@@ -1,9 +1,11 @@
 import { mainAxisOf } from '../geometry/main-axis';
 import { dot, fromAngle, scale, turnRight, type Point } from '../geometry/point';
+import { around } from '../geometry/polygon';
 import { leastBy } from '../geometry/scalar';
 import { HAIR } from '../model/faults';
 import type { Floor } from '../model/floor';
 import type { Id } from '../model/ids';
+import { revealDepth } from '../model/reveals';
 import type { Room } from '../model/room';
 import { findRoom, wallsOfRoom, type RoomWallView } from '../model/wall-views';
 import { isWallLength, WALL_OUT_OF_RANGE } from './draw-wall';
@@ -20,14 +22,21 @@ export function axesOf(room: Room): Record<keyof RoomExtent, Point> {
   return { width, length: turnRight(width) };
 }
 
-/** Bays and alcoves are left out, as they are when a room is measured wall to wall. */
+const isInReveal = (view: RoomWallView): boolean => revealDepth(view, wallsOfRoom(view.room)) > 0;
+
+/** Bays, alcoves and reveals are left out, as they are when a room is measured wall to wall. */
 export function mainWalls(room: Room): readonly RoomWallView[] {
-  const plain = wallsOfRoom(room).filter(({ wall }) => !wall.feature);
+  const plain = wallsOfRoom(room).filter((view) => !view.wall.feature && !isInReveal(view));
   return plain.length > 0 ? plain : wallsOfRoom(room);
 }
 
 function extentAlong(room: Room, axis: Point): number {
-  const places = mainWalls(room).flatMap(({ start, end }) => [dot(start, axis), dot(end, axis)]);
+  const placeOf = (corner: Point, neighbour: number) =>
+    isInReveal(around(wallsOfRoom(room), neighbour)) ? [] : [dot(corner, axis)];
+  const places = mainWalls(room).flatMap(({ start, end, index }) => [
+    ...placeOf(start, index - 1),
+    ...placeOf(end, index + 1),
+  ]);
   return Math.max(...places) - Math.min(...places);
 }
 

@@ -9,6 +9,7 @@ import { footprintOf, type Fixture } from '../model/parts';
 import { outlineOf, roomArea } from '../model/room';
 import type { WallEnd } from '../model/wall';
 import { findOpening, findRoom, findWall, spanOf, wallsOf } from '../model/wall-views';
+import { roomSize } from '../survey/room-size';
 import { drawWall } from './draw-wall';
 import { addFeature } from './features';
 import { resizeRoom, roomExtent } from './resize-room';
@@ -224,6 +225,43 @@ describe('resizeRoom', () => {
     const floor = applied(resizeRoom(floorOf([u]), 'Hall', { width: 5.5, length: 4.25 }));
     expect(roomExtent(floor.rooms[0]!)).toEqual({ width: 5.5, length: 4.25 });
     expect(findWall(floor, 'Hall-6')!.start.y).toBe(4.25);
+  });
+
+  it('does not measure into a doorway, so that the sheet prints what was typed', () => {
+    const study = roomOf('Study', [
+      [0, 0],
+      [4, 0],
+      [4, 3],
+      [1.9, 3],
+      [1.9, 3.1],
+      [1, 3.1],
+      [1, 3],
+      [0, 3],
+    ]);
+    expect(roomExtent(study)).toEqual({ width: 4, length: 3 });
+    const floor = applied(resizeRoom(floorOf([study]), 'Study', { length: 3.5 }));
+    expect(roomSize(floor.rooms[0]!).shorter.length).toBeCloseTo(3.5, 3);
+    expect(roomAreas(floor)).toEqual([14.09]);
+  });
+
+  it('widens a corridor that has a doorway in its side', () => {
+    const hall = roomOf('Hall', [
+      [0, 0],
+      [1, 0],
+      [1, -0.1],
+      [1.9, -0.1],
+      [1.9, 0],
+      [4, 0],
+      [4, 1],
+      [1.9, 1],
+      [1.9, 1.1],
+      [1, 1.1],
+      [1, 1],
+      [0, 1],
+    ]);
+    expect(roomAreas(applied(resizeRoom(floorOf([hall]), 'Hall', { length: 1.2 })))).toEqual([
+      4.98,
+    ]);
   });
 
   it('measures along the axes of a room that stands askew', () => {

@@ -34,7 +34,9 @@ function countFollowers(face: RoomWallView, walls: RoomWallView[], resized?: Roo
   for (const [index, wall] of walls.entries()) {
     const previous = walls[index - 1] ?? face;
     const depth = Math.max(...[wall.start, wall.end].map((p) => Math.abs(outFromWall(face, p))));
-    if (depth > DEEPEST_NOTCH && !wall.wall.feature) break;
+    // A corridor is no deeper than a notch, but its far side is never part of this one.
+    const isFarSide = wall.length >= STEP && dot(face.direction, wall.direction) < -SLIGHT_BEND;
+    if ((depth > DEEPEST_NOTCH || isFarSide) && !wall.wall.feature) break;
     const joinsOn =
       index === count &&
       (isFixedInSize(wall, resized) ||

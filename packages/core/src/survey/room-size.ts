@@ -4,6 +4,7 @@ import { around } from '../geometry/polygon';
 import { sumOf } from '../geometry/scalar';
 import type { Segment } from '../geometry/segment';
 import { cachedByIdentity } from '../identity-cache';
+import { revealDepth } from '../model/reveals';
 import type { Room } from '../model/room';
 import { wallsOfRoom, type RoomWallView } from '../model/wall-views';
 
@@ -26,8 +27,6 @@ export interface RoomSize {
 const SMALL_STEP = 0.05;
 /** A room that is narrower than its figure by this much, over this much floor, is marked "max". */
 const NOTICED = { shortfall: 0.1, breadth: 0.3 };
-const DEEPEST_REVEAL = 0.45;
-const NARROWEST_ALCOVE = 0.35;
 const TAPE_SPACING = 0.3;
 
 /** A straight run of floor between two faces, standing for a strip `breadth` wide. */
@@ -41,21 +40,6 @@ interface Chord {
 
 const lengthOf = (chord: Chord): number => chord.to - chord.from;
 const breadthOf = (chords: readonly Chord[]): number => sumOf(chords, (chord) => chord.breadth);
-
-/** How far a wall is set back in a doorway, window reveal or slot, which no agent measures into. */
-function revealDepth(view: RoomWallView, walls: readonly RoomWallView[]): number {
-  if (view.wall.feature) return 0;
-  const sides = [around(walls, view.index - 1), around(walls, view.index + 1)] as const;
-  const isRecess =
-    cross(sides[0].direction, view.direction) > 0.9 &&
-    cross(view.direction, sides[1].direction) > 0.9;
-  if (!isRecess || walls.length <= 4) return 0;
-  const depth = Math.min(sides[0].length, sides[1].length);
-  if (view.length < NARROWEST_ALCOVE) return depth;
-  const isFilled = sumOf(view.wall.openings, (opening) => opening.width) > view.length - 0.25;
-  const isDoorway = view.length < 1.05 && Math.max(sides[0].length, sides[1].length) < 0.3;
-  return depth <= DEEPEST_REVEAL && (isFilled || isDoorway) ? depth : 0;
-}
 
 /** Imports and scans do not mark their bays: a window between two splayed, glazed facets is one. */
 function isBay(view: RoomWallView, walls: readonly RoomWallView[]): boolean {
