@@ -1,4 +1,5 @@
 import { describe, expect, it } from 'vitest';
+import { stairsAt } from '../../testing/mixed-homes';
 import { floorOf, gridFloor, rectangle, roomOf, withOpening } from '../../testing/plans';
 import type { DisplayList } from '../drawing/display-list';
 import { textCorners } from '../drawing/text-block';
@@ -107,6 +108,15 @@ it('lists a room’s walls by their sides, each with its openings', () => {
     'Door in the right wall 0.80 m',
     'Bottom wall 4.00 m',
     'Left wall 3.00 m',
+  ]);
+});
+
+it('tells flights of stairs apart by their way and their room', () => {
+  const stairs = [stairsAt(0, 0, 1, 2), { ...stairsAt(9, 0, 1, 2), direction: 'down' as const }];
+  const [, ...listed] = contentsOf(floorOf([rectangle('Hall', 0, 0, 4, 3)], { stairs }), 'metric');
+  expect(listed.map(({ name, detail }) => [name, detail])).toEqual([
+    ['Stairs up', 'Hall'],
+    ['Stairs down', undefined],
   ]);
 });
 

@@ -1,7 +1,8 @@
 import { MARKED_AREA_NAMES } from '../edits/marked-areas';
+import type { Point } from '../geometry/point';
 import { findFeature } from '../model/features';
 import type { Floor } from '../model/floor';
-import { roomArea, roomName } from '../model/room';
+import { roomArea, roomAt, roomName } from '../model/room';
 import type { Target } from '../model/target';
 import { formatArea, formatLength, type Units } from '../model/units';
 import { wallName } from '../model/wall-name';
@@ -28,6 +29,11 @@ const inRoom = (name: string, view?: WallView): Title => ({
   detail: view?.room ? roomName(view.room) : undefined,
 });
 
+function standingAt(name: string, { rooms }: Floor, place?: Point): Title {
+  const room = place && roomAt(rooms, place);
+  return { name, detail: room && roomName(room) };
+}
+
 export function titleOfTarget(floor: Floor, { kind, id }: Target, units: Units): Title {
   switch (kind) {
     case 'room': {
@@ -50,22 +56,26 @@ export function titleOfTarget(floor: Floor, { kind, id }: Target, units: Units):
       const feature = findFeature(floor, id);
       return inRoom(inWords(feature?.kind ?? kind), feature?.walls[0]);
     }
-    case 'fixture':
-      return { name: inWords(floor.fixtures.find((fixture) => fixture.id === id)?.kind ?? kind) };
+    case 'fixture': {
+      const fixture = floor.fixtures.find((each) => each.id === id);
+      return standingAt(inWords(fixture?.kind ?? kind), floor, fixture?.rect);
+    }
     case 'marked-area': {
       const area = floor.markedAreas.find((marked) => marked.id === id);
       return { name: area ? MARKED_AREA_NAMES[area.kind] : inWords(kind), detail: area?.label };
     }
-    case 'stairs':
+    case 'stairs': {
+      const stairs = floor.stairs.find((each) => each.id === id);
+      return standingAt(stairs ? `Stairs ${stairs.direction}` : 'Stairs', floor, stairs?.rect);
+    }
     case 'dimension':
       return { name: inWords(kind) };
   }
 }
 
 /** One row of the plan in words. */
-export interface Listed {
+export interface Listed extends Title {
   readonly target: Target;
-  readonly name: string;
   readonly figure?: string;
   /** A room's walls and openings, worked out when they are asked for. */
   readonly parts?: () => readonly Listed[];

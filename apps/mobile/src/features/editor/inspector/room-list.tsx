@@ -15,7 +15,7 @@ export function RoomList({ onChosen }: { readonly onChosen?: () => void }) {
   const [openId, setOpenId] = useState<string>();
   const contents = contentsOf(floor, units);
 
-  const row = ({ target, name, figure, parts }: Listed) => {
+  const row = ({ target, name, detail, figure, parts }: Listed) => {
     const isOpen = openId === target.id;
     const choose = () => {
       onChosen?.();
@@ -31,7 +31,7 @@ export function RoomList({ onChosen }: { readonly onChosen?: () => void }) {
     );
     return (
       <View key={target.id}>
-        <ListRow title={name} figure={figure} trailing={toggle} onPress={choose} />
+        <ListRow title={name} detail={detail} figure={figure} trailing={toggle} onPress={choose} />
         {isOpen && <View style={styles.parts}>{parts?.().map(row)}</View>}
       </View>
     );
