@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Header, type HeaderProps } from './header';
-import { COLUMN, GUTTER, SPACE, themedStyles, useIsWide } from './theme';
+import { COLUMN, GUTTER, SPACE, themedStyles } from './theme';
 
 interface Props extends HeaderProps {
   /**
@@ -12,12 +12,13 @@ interface Props extends HeaderProps {
   readonly layout?: 'form' | 'list' | 'column' | 'full';
   /** The main buttons, in a row under the thumb and above the keyboard. */
   readonly footer?: ReactNode;
+  /** A picture that fills a wide screen, and leaves the content a panel at its right. */
+  readonly beside?: ReactNode;
   readonly children?: ReactNode;
 }
 
-export function Screen({ layout = 'form', footer, children, ...header }: Props) {
+export function Screen({ layout = 'form', footer, beside, children, ...header }: Props) {
   const styles = useStyles();
-  const isWide = useIsWide();
   const insets = useSafeAreaInsets();
   const column = layout !== 'full' && COLUMN;
   const clearOfEdges = {
@@ -30,20 +31,30 @@ export function Screen({ layout = 'form', footer, children, ...header }: Props) 
   return (
     <KeyboardAvoidingView behavior="padding" style={styles.paper}>
       <View style={[styles.fill, clearOfEdges]}>
-        <View style={column}>
+        <View style={!beside && column}>
           <Header {...header} />
         </View>
-        {layout === 'form' || layout === 'list' ? (
-          <ScrollView
-            keyboardShouldPersistTaps="handled"
-            contentContainerStyle={[COLUMN, styles.content, layout === 'form' && styles.gutters]}
-          >
-            {children}
-          </ScrollView>
-        ) : (
-          <View style={[styles.fill, column]}>{children}</View>
-        )}
-        {footer && <View style={[column, styles.footer, !isWide && styles.ruled]}>{footer}</View>}
+        <View style={[styles.panes, Boolean(beside) && styles.ruled]}>
+          {beside}
+          <View style={beside ? styles.panel : styles.fill}>
+            {' '}
+            {layout === 'form' || layout === 'list' ? (
+              <ScrollView
+                keyboardShouldPersistTaps="handled"
+                contentContainerStyle={[
+                  COLUMN,
+                  styles.content,
+                  layout === 'form' && styles.gutters,
+                ]}
+              >
+                {children}
+              </ScrollView>
+            ) : (
+              <View style={[styles.fill, column]}>{children}</View>
+            )}
+            {footer && <View style={[column, styles.footer, styles.ruled]}>{footer}</View>}
+          </View>
+        </View>
       </View>
     </KeyboardAvoidingView>
   );
@@ -52,6 +63,8 @@ export function Screen({ layout = 'form', footer, children, ...header }: Props) 
 const useStyles = themedStyles((colours) => ({
   paper: { flex: 1, backgroundColor: colours.paper },
   fill: { flex: 1 },
+  panes: { flex: 1, flexDirection: 'row' },
+  panel: { width: 440 },
   content: { flexGrow: 1, gap: SPACE.xl, paddingTop: SPACE.sm, paddingBottom: SPACE.xl },
   gutters: { paddingHorizontal: GUTTER },
   footer: {

@@ -8,6 +8,9 @@ interface Props extends Omit<PressableProps, 'style'> {
   readonly filled?: boolean;
 }
 
+/** Only a browser reports a mouse that rests on a control. */
+type PointerState = Readonly<{ pressed: boolean; hovered?: boolean }>;
+
 /** The base of everything that is tapped: a thumb-sized target that shows that it was pressed. */
 export function Touchable({ style, filled, role = 'button', ...rest }: Props) {
   const styles = useStyles();
@@ -16,9 +19,10 @@ export function Touchable({ style, filled, role = 'button', ...rest }: Props) {
       {...rest}
       {...((role === 'switch' || role === 'radio') && pressedBySpace())}
       role={role}
-      style={({ pressed }) => [
+      style={({ pressed, hovered }: PointerState) => [
         styles.target,
         style,
+        hovered && (filled ? styles.softened : styles.washed),
         pressed && (filled ? styles.dimmed : styles.washed),
         rest.disabled && styles.disabled,
       ]}
@@ -29,6 +33,7 @@ export function Touchable({ style, filled, role = 'button', ...rest }: Props) {
 const useStyles = themedStyles((colours) => ({
   target: { minHeight: TARGET, minWidth: TARGET },
   washed: { backgroundColor: colours.wash },
+  softened: { opacity: 0.93 },
   dimmed: { opacity: 0.72 },
   disabled: { opacity: DISABLED_OPACITY },
 }));

@@ -13,13 +13,12 @@ import { PlanCanvas } from '../../platform/plan-canvas';
 import { Icon } from '../../ui/icon';
 import { Section } from '../../ui/section';
 import { Text } from '../../ui/text';
-import { GUTTER, RADIUS, SPACE, themedStyles } from '../../ui/theme';
+import { GUTTER, RADIUS, SPACE, themedStyles, useIsWide } from '../../ui/theme';
 import { Touchable } from '../../ui/touchable';
 import { ShadeKey } from './shade-key';
 
-/** Points on screen, and for each millimetre of the drawing. */
-const PICTURE = { width: 124, height: 148 };
-const ZOOM = 4;
+/** In millimetres of the drawing. */
+const SPACE_FOR_PLAN = { width: 31, height: 37 };
 
 interface Props {
   readonly floors: readonly Floor[];
@@ -30,12 +29,13 @@ interface Props {
 export const ShadedFloors = memo(function ShadedFloors({ floors, onOpen }: Props) {
   const styles = useStyles();
   const shown = statementFloors({ floors }).map((floor) => squaredFloor(floor, { floors }));
-  const space = { width: PICTURE.width / ZOOM, height: PICTURE.height / ZOOM };
+  const zoom = useIsWide() && shown.length <= 3 ? 6.4 : 4;
+  const picture = { width: SPACE_FOR_PLAN.width * zoom, height: SPACE_FOR_PLAN.height * zoom };
   return (
     <Section title="Rooms on each floor">
       <FlatList
         horizontal
-        data={shadedMiniatures(shown, space)}
+        data={shadedMiniatures(shown, SPACE_FOR_PLAN)}
         keyExtractor={({ floor }) => floor.id}
         initialNumToRender={5}
         showsHorizontalScrollIndicator={shown.length > 4}
@@ -46,13 +46,13 @@ export const ShadedFloors = memo(function ShadedFloors({ floors, onOpen }: Props
             aria-label={`Rooms of ${floor.name}`}
             filled
             onPress={() => onOpen(floor.id)}
-            style={styles.tile}
+            style={[styles.tile, { width: picture.width + 2 * SPACE.sm + 2 }]}
           >
             <View style={styles.paper}>
               <PlanCanvas
-                {...PICTURE}
+                {...picture}
                 items={[drawing]}
-                transform={{ scale: ZOOM, offset: point(0, (PICTURE.height - height * ZOOM) / 2) }}
+                transform={{ scale: zoom, offset: point(0, (picture.height - height * zoom) / 2) }}
               />
             </View>
             <View style={styles.caption}>
@@ -72,7 +72,7 @@ export const ShadedFloors = memo(function ShadedFloors({ floors, onOpen }: Props
 const useStyles = themedStyles((colours) => ({
   toEdges: { flexGrow: 0, marginHorizontal: -GUTTER },
   tiles: { gap: SPACE.md, paddingHorizontal: GUTTER },
-  tile: { width: PICTURE.width + 2 * SPACE.sm + 2, gap: SPACE.sm },
+  tile: { gap: SPACE.sm },
   paper: {
     alignItems: 'center',
     paddingVertical: SPACE.sm,

@@ -7,7 +7,7 @@ import type { Project } from '@floorplan/core/model/project';
 import { publishedFloors } from '@floorplan/core/survey/published-floors';
 import Share from 'lucide-react-native/icons/share';
 import { useMemo, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useImages } from '../../db/images';
 import { useSettings } from '../../db/settings';
 import type { ScreenProps } from '../../navigation/routes';
@@ -54,6 +54,9 @@ interface Props {
   readonly onCheck: () => void;
 }
 
+/** In points. From here the page is larger beside the options than over them. */
+const SIDE_BY_SIDE = 1000;
+
 function ExportForm({ project, onBack, onCheck }: Props) {
   const { branding } = useSettings();
   const [choice, setChoice] = useState<ExportChoice>({ ...PRESETS.portal, scope: 'combined' });
@@ -68,7 +71,11 @@ function ExportForm({ project, onBack, onCheck }: Props) {
   const { filesDone, start } = useSheetExport(project, sheets, choice);
   const access = accessTo(project.id, usePurchaseState());
   const isLocked = access.kind === 'locked';
+  const isSideBySide = useWindowDimensions().width >= SIDE_BY_SIDE;
 
+  const proof = (
+    <SheetProof sheets={sheets} images={images} isWatermarked={isLocked} fills={isSideBySide} />
+  );
   const format = choice.format.toUpperCase();
   const footer =
     filesDone === null ? (
@@ -86,9 +93,15 @@ function ExportForm({ project, onBack, onCheck }: Props) {
     );
 
   return (
-    <Screen title="Export" subtitle={project.title} onBack={onBack} footer={!isLocked && footer}>
-      <SheetProof sheets={sheets} images={images} isWatermarked={isLocked} />
-      <View style={styles.check}>
+    <Screen
+      title="Export"
+      subtitle={project.title}
+      onBack={onBack}
+      footer={!isLocked && footer}
+      beside={isSideBySide && proof}
+    >
+      {!isSideBySide && proof}
+      <View style={[styles.check, !isSideBySide && styles.underProof]}>
         <CheckRow project={project} onPress={onCheck} />
       </View>
       <DamagedFloorNotices projectId={project.id} />
@@ -111,4 +124,7 @@ function ExportForm({ project, onBack, onCheck }: Props) {
   );
 }
 
-const styles = StyleSheet.create({ check: { marginHorizontal: -GUTTER, marginTop: -SPACE.xl } });
+const styles = StyleSheet.create({
+  check: { marginHorizontal: -GUTTER },
+  underProof: { marginTop: -SPACE.xl },
+});

@@ -11,16 +11,23 @@ interface Props {
   readonly sheets: readonly NamedSheet[];
   readonly images: ImageBytes;
   readonly isWatermarked: boolean;
+  /** Takes all the space that it is given, and not a strip of it. */
+  readonly fills: boolean;
 }
 
 /** The pages about to be exported, side by side. */
-export const SheetProof = memo(function SheetProof({ sheets, images, isWatermarked }: Props) {
+export const SheetProof = memo(function SheetProof({
+  sheets,
+  images,
+  isWatermarked,
+  fills,
+}: Props) {
   const styles = useStyles();
-  const height = useIsWide() ? 340 : 210;
-  const [room, setRoom] = useState(0);
+  const strip = { height: (useIsWide() ? 340 : 210) + 2 * SPACE.md };
+  const [room, setRoom] = useState({ width: 0, height: 0 });
 
   function renderSheet({ item: { stem, sheet } }: { item: NamedSheet }) {
-    const scale = Math.min(height / sheet.height, room / sheet.width);
+    const scale = Math.min(room.height / sheet.height, room.width / sheet.width);
     return (
       <View
         accessible
@@ -43,12 +50,14 @@ export const SheetProof = memo(function SheetProof({ sheets, images, isWatermark
     <FlatList
       horizontal
       tabIndex={0}
-      data={room > 0 ? sheets : []}
+      data={room.width > 0 ? sheets : []}
       renderItem={renderSheet}
       initialNumToRender={3}
       windowSize={3}
-      onLayout={({ nativeEvent }) => setRoom(nativeEvent.layout.width - 2 * SPACE.md)}
-      style={[styles.desk, { height: height + 2 * SPACE.md }]}
+      onLayout={({ nativeEvent: { layout } }) =>
+        setRoom({ width: layout.width - 2 * SPACE.md, height: layout.height - 2 * SPACE.md })
+      }
+      style={[styles.desk, fills ? styles.filling : strip]}
       contentContainerStyle={styles.pages}
     />
   );
@@ -56,6 +65,7 @@ export const SheetProof = memo(function SheetProof({ sheets, images, isWatermark
 
 const useStyles = themedStyles((colours) => ({
   desk: { flexGrow: 0, flexShrink: 0, backgroundColor: colours.wash },
+  filling: { flexGrow: 1, flexShrink: 1, flexBasis: 0 },
   pages: {
     flexGrow: 1,
     alignItems: 'center',

@@ -13,6 +13,7 @@ import { StyleSheet, View } from 'react-native';
 import { Text } from '../../../ui/text';
 import { SPACE } from '../../../ui/theme';
 import { PanelAction, PanelRow } from '../inspector/panel-row';
+import { useHasTallPanel } from '../layout';
 import { LengthForm } from '../lengths/length-form';
 import { SOURCE_WORDS } from '../lengths/lock-mark';
 import { useEditor } from '../state/use-editor';
@@ -20,11 +21,13 @@ import { useEditor } from '../state/use-editor';
 export function WallSizePanel({ id }: { readonly id: Id }) {
   const { floor, newId, commit } = useEditor();
   const [chosenEnd, setFixedEnd] = useState<WallEnd>();
+  const sharesRow = !useHasTallPanel();
   const view = findWall(floor, id);
   if (!view) return null;
 
   const site = wallAsSite(view);
   const lock = lockOf(floor, site)?.reading.source;
+  const source = SOURCE_WORDS[view.wall.source];
   const usual = usualFixedEnd(view);
   const fixedEnd = chosenEnd ?? usual;
   const isAcross = Math.abs(view.direction.x) >= Math.abs(view.direction.y);
@@ -34,9 +37,9 @@ export function WallSizePanel({ id }: { readonly id: Id }) {
   ] as const;
   return (
     <>
-      <View style={styles.sizes}>
+      <View style={[styles.sizes, sharesRow && styles.row]}>
         <LengthForm
-          sharesRow
+          sharesRow={sharesRow}
           fields={{ length: { label: 'Length', value: view.length, lock } }}
           edit={(_lengths, _keys, { length }) =>
             length ? measureWall(floor, id, { ...length, fixedEnd }, newId) : MISSING
@@ -44,7 +47,7 @@ export function WallSizePanel({ id }: { readonly id: Id }) {
         />
         {!(view.room && view.wall.open) && (
           <LengthForm
-            sharesRow
+            sharesRow={sharesRow}
             fields={{ thickness: { label: 'Thickness', value: thicknessOf(floor, view) } }}
             edit={({ thickness }) => setWallThickness(floor, id, thickness)}
           />
@@ -67,7 +70,7 @@ export function WallSizePanel({ id }: { readonly id: Id }) {
           />
         ) : (
           <Text variant="caption" tone="muted">
-            {SOURCE_WORDS[view.wall.source]}
+            {sharesRow ? source : `Length ${source.toLowerCase()}`}
           </Text>
         )}
       </PanelRow>
@@ -75,4 +78,4 @@ export function WallSizePanel({ id }: { readonly id: Id }) {
   );
 }
 
-const styles = StyleSheet.create({ sizes: { flexDirection: 'row', gap: SPACE.sm } });
+const styles = StyleSheet.create({ sizes: { gap: SPACE.sm }, row: { flexDirection: 'row' } });

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Dialog } from '../../../ui/dialog';
 import { Text } from '../../../ui/text';
-import { SPACE } from '../../../ui/theme';
+import { SPACE, useIsWide } from '../../../ui/theme';
 import { TOOL_GROUPS } from '../catalogue.types';
 import { switchToolAtom } from '../state/actions';
 import { armedAtom, catalogueAtom } from '../state/atoms';
@@ -18,6 +18,7 @@ export function AllTools({ onClose, children }: Props) {
   const store = useEditorStore();
   const { tools } = useEditorValue(catalogueAtom);
   const armed = useEditorValue(armedAtom);
+  const isWide = useIsWide();
   const groups = TOOL_GROUPS.filter((group) => tools.some((tool) => tool.group === group));
   return (
     <Dialog title="All tools" onClose={onClose}>
@@ -40,7 +41,7 @@ export function AllTools({ onClose, children }: Props) {
                     onClose();
                     store.set(switchToolAtom, id);
                   }}
-                  style={styles.tool}
+                  style={isWide ? styles.oneOfSix : styles.oneOfFive}
                 />
               ))}
           </View>
@@ -52,5 +53,6 @@ export function AllTools({ onClose, children }: Props) {
 
 const styles = StyleSheet.create({
   grid: { flexDirection: 'row', flexWrap: 'wrap', paddingTop: SPACE.xs },
-  tool: { width: '20%' },
+  oneOfFive: { width: '20%' },
+  oneOfSix: { width: '16.6%' },
 });
