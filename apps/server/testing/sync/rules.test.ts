@@ -66,6 +66,11 @@ describe('a write', () => {
     });
     expect([a.status.failure, a.timer]).toEqual([null, undefined]);
     expect((await world.projects()).has('flat')).toBe(true);
+    world.log = [];
+    void a.engine.syncNow('changes');
+    await settle();
+    await world.answerAll();
+    expect(callsIn(world)).toEqual(['listing']);
     a.edit('house', { photos: [], notes: 'lighter' });
     await a.sync();
     expect(a.linked.get('house')).toMatchObject({ trouble: null, hasEdits: false });

@@ -1,7 +1,7 @@
 // When sync runs: one pass at a time, soon after an edit, and again after a failure.
 import type { SyncProgress, SyncSurroundings } from './device';
 import type { Trouble } from './link';
-import { runPass, type Scope, type SetAside } from './pass';
+import { runPass, SCOPES, type Scope, type SetAside } from './pass';
 import { SignInNeeded, type Remote } from './remote';
 
 /** Milliseconds. */
@@ -79,7 +79,7 @@ export function createSyncEngine(given: EngineSurroundings) {
   };
 
   function want(scope: Scope): void {
-    if (wanted !== 'everything') wanted = scope;
+    if (!wanted || SCOPES.indexOf(scope) > SCOPES.indexOf(wanted)) wanted = scope;
   }
 
   function setTimer(milliseconds: number | null): void {
@@ -122,8 +122,8 @@ export function createSyncEngine(given: EngineSurroundings) {
 
   return {
     /** Resolves, and never rejects, when a pass that began after the call has ended. */
-    syncNow(): Promise<SyncStatus> {
-      want('everything');
+    syncNow(scope: Scope = 'everything'): Promise<SyncStatus> {
+      want(scope);
       return queuePass();
     },
     /** An edit does not cut short the wait after a failure. */

@@ -10,8 +10,10 @@ import { receiveProjects } from './receive';
 import { Refused } from './remote';
 import { sendProject } from './send';
 
-/** `edits` only sends. `everything` also asks what has changed, and retries what was refused. */
-export type Scope = 'edits' | 'everything';
+/** `edits` only sends, `changes` also asks for news, and `everything` retries what was refused too. */
+export const SCOPES = ['edits', 'changes', 'everything'] as const;
+
+export type Scope = (typeof SCOPES)[number];
 
 /** Revisions that could not be taken, by project, so that none is fetched over and over. */
 export type SetAside = Map<Id, { readonly tag: string; readonly trouble: Trouble }>;

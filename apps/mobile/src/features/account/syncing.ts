@@ -61,7 +61,8 @@ export function startSyncing(userId: string): () => void {
     onReconnecting(sync),
   ];
   const ticker = setInterval(() => {
-    if (AppState.currentState === 'active' && !store.get(syncStatusAtom)?.failure) sync();
+    const isDue = AppState.currentState === 'active' && !store.get(syncStatusAtom)?.failure;
+    if (isDue) void engine.syncNow('changes');
   }, LOOK_AGAIN_EVERY);
   running = engine;
   sync();
