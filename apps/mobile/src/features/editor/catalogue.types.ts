@@ -25,7 +25,7 @@ export interface ToolEntry {
 }
 
 /** Part of the inspector for one kind of selection. Lower `order` comes first. */
-export interface InspectorSection {
+interface InspectorSection {
   readonly kind: Target['kind'];
   readonly order: number;
   readonly Panel: ComponentType<{ readonly id: Id }>;
