@@ -62,7 +62,10 @@ export class Editor {
   async tool(name: string): Promise<void> {
     const bar = this.page.getByRole('toolbar', { name: 'Tools' });
     await expect(bar).toBeVisible();
-    if (await bar.getByRole('button', { name, exact: true }).count()) return this.press(name, bar);
+    // Scan joins the bar once the scanner has been found.
+    const isOnBar =
+      name === 'Scan' || (await bar.getByRole('button', { name, exact: true }).count()) > 0;
+    if (isOnBar) return this.press(name, bar);
     await this.press('More', bar);
     await this.press(name, this.page.getByRole('dialog'));
   }
