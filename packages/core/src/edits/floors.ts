@@ -82,9 +82,11 @@ export function copyFloor(
   const original = floors.find((floor) => floor.id === floorId);
   if (!original) return MISSING;
   const stairs = original.stairs.filter(({ carried }) => !carried);
+  // Nobody has measured the next storey, so the statement must not call it lasered.
+  const readings = title ? [] : original.readings;
   const suffix = ' (copy)';
   return withFloor(floors, {
-    ...withFreshIds({ ...original, stairs }, idRenewer(newId)),
+    ...withFreshIds({ ...original, stairs, readings }, idRenewer(newId)),
     name: title?.name ?? original.name.slice(0, MAX_NAME_LENGTH - suffix.length) + suffix,
     level: title?.level ?? original.level,
     totalAreaOverride: null,

@@ -126,6 +126,11 @@ it('keeps readings in a copy of the floor, a copy of the project, and a backup',
   }
 });
 
+it('leaves readings behind when a floor is copied as the next storey', () => {
+  const copied = copyFloor([lounge], lounge.id, newId, { name: 'First Floor', level: 1 });
+  expect(copied.ok && lengthsOn(copied.floor)).toEqual([]);
+});
+
 it('names a reading from the review that placing the scan cuts short', () => {
   const overlapping = rectangle('Study', 5.5, 0, 3, 4);
   const scan = withWallsMeasured(floorOf([{ ...overlapping, source: 'scan' }]), {
