@@ -37,7 +37,6 @@ export function Screen({ layout = 'form', footer, beside, children, ...header }:
         <View style={[styles.panes, Boolean(beside) && styles.ruled]}>
           {beside}
           <View style={beside ? styles.panel : styles.fill}>
-            {' '}
             {layout === 'form' || layout === 'list' ? (
               <ScrollView
                 keyboardShouldPersistTaps="handled"
@@ -52,7 +51,11 @@ export function Screen({ layout = 'form', footer, beside, children, ...header }:
             ) : (
               <View style={[styles.fill, column]}>{children}</View>
             )}
-            {footer && <View style={[column, styles.footer, styles.ruled]}>{footer}</View>}
+            {footer && (
+              <View style={[column, styles.ruled]}>
+                <View style={[COLUMN, styles.footer]}>{footer}</View>
+              </View>
+            )}
           </View>
         </View>
       </View>
