@@ -47,6 +47,13 @@ describe('the fixture tool', () => {
     ]);
   });
 
+  it('takes a long worktop along the wall where the drag began, not round the other way', () => {
+    expect(extents(armed('worktop').drag([2.4, 0.3], [0.3, 4.7]))).toEqual([
+      [0, 0, 2.4, 0.6],
+      [0, 0.6, 0.6, 4.7],
+    ]);
+  });
+
   it('sets a sink in the middle of a worktop’s depth, and within its ends', () => {
     const { floor } = armed('worktop').drag([2.7, 1], [2.7, 4]);
     expect(extents(armed('sink', floor).tap(2.9, 1.1))[1]).toEqual([2.45, 1.05, 2.95, 2.05]);

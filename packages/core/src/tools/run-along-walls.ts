@@ -43,22 +43,21 @@ export function runAlongWalls(
   );
   if (straight) return piece(straight, placeOn(straight, from), placeOn(straight, to));
 
-  for (const first of byFrom) {
-    for (const second of byTo) {
-      if (isInsideCorner(first, second)) {
-        return [
-          ...piece(first, placeOn(first, from), first.length),
-          ...piece(second, depth, Math.max(depth, placeOn(second, to))),
-        ];
-      }
-      if (isInsideCorner(second, first)) {
-        const corner = second.length - depth;
-        return [
-          ...piece(first, 0, placeOn(first, from)),
-          ...piece(second, Math.min(corner, placeOn(second, to)), corner),
-        ];
-      }
-    }
+  // A long drag can be read either way round a room, so it takes the walls nearest to its ends.
+  const corners = byFrom
+    .flatMap((first) => byTo.map((second) => ({ first, second })))
+    .filter(({ first, second }) => isInsideCorner(first, second) || isInsideCorner(second, first));
+  const turned = leastBy(
+    corners,
+    ({ first, second }) => distanceToSegment(first, from) + distanceToSegment(second, to),
+  );
+  if (turned) {
+    const { first, second } = turned;
+    const [start, end] = [placeOn(first, from), placeOn(second, to)];
+    const corner = second.length - depth;
+    return isInsideCorner(first, second)
+      ? [...piece(first, start, first.length), ...piece(second, depth, Math.max(depth, end))]
+      : [...piece(first, 0, start), ...piece(second, Math.min(corner, end), corner)];
   }
   // The finger has strayed from the wall that it set out along.
   const begun = leastBy(byFrom, (face) => -Math.abs(alongWall(face, to) - alongWall(face, from)));
