@@ -1,5 +1,8 @@
 import { DEFAULT_BRANDING, DEFAULT_PRESENTATION } from '@floorplan/core/model/presentation';
+import { movingEdit } from '@floorplan/core/testing/moving-edits';
 import { floorOf, gridFloor, projectOf } from '@floorplan/core/testing/plans';
+import { roomEdits } from '@floorplan/core/testing/room-edits';
+import fc from 'fast-check';
 import { disk } from '../../testing/sqlite';
 import { read } from './connection';
 import { loadImages, saveImage } from './images';
@@ -79,4 +82,27 @@ it('falls back on the default for a damaged setting, and keeps the others', asyn
   disk.database.run(`update settings set value = '{' where key = 'units'`);
   await openStorage();
   expect(currentSettings()).toMatchObject({ units: 'metric', colourMode: 'colour' });
+});
+
+it('holds exactly the latest floor after each of a run of edits', async () => {
+  let floor = gridFloor(3, 2);
+  const project = projectOf([floor]);
+  addProject(project);
+  for (const { apply } of fc.sample(fc.oneof(roomEdits, movingEdit), { numRuns: 60, seed: 1 })) {
+    const result = apply(floor);
+    if (result.ok) saveFloor(project.id, (floor = result.floor));
+    expect((await stored(project.id))?.floors).toEqual(JSON.parse(JSON.stringify([floor])));
+  }
+  expect(floor).not.toEqual(project.floors[0]);
+});
+
+it('checks a changed room among rooms that are stored already', async () => {
+  const floor = gridFloor(2, 1);
+  const project = projectOf([floor]);
+  addProject(project);
+  await saveWaiting();
+  saveFloor(project.id, { ...floor, rooms: [floor.rooms[0]!, { ...floor.rooms[1]!, walls: [] }] });
+  expect(await stored(project.id)).toEqual(project);
+  saveFloor(project.id, floor);
+  await saveWaiting();
 });
