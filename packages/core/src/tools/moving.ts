@@ -38,7 +38,8 @@ export function moving(resting: Tool, follow: Drag, last: Reached): Tool {
     hint: resting.hint,
     handle(event, { floor }) {
       if (event.type !== 'drag' && event.type !== 'drag-end') return { next: resting };
-      const wanted = follow(event.at);
+      const isWhereItWas = distance(last.at, event.at) === 0;
+      const wanted = isWhereItWas && last.draft ? last.draft : follow(event.at);
       const reached = reach(follow, last, event.at, wanted);
       const { draft, heldBy } = reached;
       if (event.type === 'drag') {
