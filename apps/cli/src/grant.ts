@@ -1,4 +1,5 @@
 import { creditBalance, standingPurchases, type Ledger } from '@floorplan/core/access/ledger';
+import { countOf } from '@floorplan/core/model/count-of';
 import { giveTo } from '@floorplan/server/grant';
 import { Failure } from './failure';
 import { oneLine } from './print';
@@ -16,7 +17,7 @@ function describe(ledger: Ledger): string {
   const proEnds = Math.max(0, ...standingPurchases(ledger).map(({ expiresAt }) => expiresAt ?? 0));
   const lastDay = new Date(proEnds).toISOString().slice(0, 10);
   const pro = proEnds > Date.now() ? ` and Pro until ${lastDay}` : '';
-  return `${credits} ${credits === 1 ? 'credit' : 'credits'}${pro}`;
+  return countOf(credits, 'credit') + pro;
 }
 
 export async function grant(email: string, { data, ...gift }: GrantOptions): Promise<void> {

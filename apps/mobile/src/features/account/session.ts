@@ -1,10 +1,10 @@
 // Coming and going. Each of these rejects with a failure that `failureWords` can explain.
+import { countOf } from '@floorplan/core/model/count-of';
 import { saveAccount } from '../../db/account';
 import { adoptProjects, forgetAccount, makeCurrent, ownerlessProjects } from '../../db/owners';
 import { deleteUser, endLogin, enter, replacePassword } from '../../sync/sign-in-client';
 import type { Credentials } from '../../sync/sign-in-client';
 import { confirm } from '../../ui/confirm';
-import { countOf } from '../projects/summary-words';
 import { restartPurchases } from '../purchases/purchases';
 import { keepLogin, loginOf } from './login';
 

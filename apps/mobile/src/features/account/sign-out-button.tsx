@@ -1,9 +1,9 @@
+import { countOf } from '@floorplan/core/model/count-of';
 import { isPending } from '@floorplan/core/sync/link';
 import { currentLinks } from '../../db/links';
 import { Button } from '../../ui/button';
 import { confirm } from '../../ui/confirm';
 import { showError, showToast } from '../../ui/toast';
-import { countOf } from '../projects/summary-words';
 import { signOut } from './session';
 import { failureWords } from './sync-words';
 

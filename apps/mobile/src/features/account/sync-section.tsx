@@ -1,15 +1,16 @@
+import { countOf } from '@floorplan/core/model/count-of';
 import { isPending } from '@floorplan/core/sync/link';
 import { useAtomValue } from 'jotai';
 import { saveAccount, type Account } from '../../db/account';
 import { hasOthersProjects, linksAtom } from '../../db/links';
 import { useProjectList } from '../../db/projects';
 import { Button } from '../../ui/button';
+import { whenItWas } from '../../ui/date-words';
 import { Notice } from '../../ui/notice';
 import { Progress } from '../../ui/progress';
 import { Section } from '../../ui/section';
 import { SwitchRow } from '../../ui/switch-row';
 import { showError } from '../../ui/toast';
-import { countOf, whenItWas } from '../projects/summary-words';
 import { Choice } from '../purchases/choice';
 import { offerToAdopt } from './session';
 import { progressWords, syncStatusAtom } from './sync-status';

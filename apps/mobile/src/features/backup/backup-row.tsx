@@ -1,3 +1,4 @@
+import { countOf } from '@floorplan/core/model/count-of';
 import type { Project } from '@floorplan/core/model/project';
 import Archive from 'lucide-react-native/icons/archive';
 import { useState } from 'react';
@@ -7,7 +8,6 @@ import { loadLater } from '../../later/load';
 import { shareFile } from '../../platform/share-file';
 import { ListRow } from '../../ui/list-row';
 import { showError } from '../../ui/toast';
-import { countOf } from '../projects/summary-words';
 
 /** A backup is free, so it does not go out by way of the exports. */
 async function backUp(project: Project): Promise<void> {

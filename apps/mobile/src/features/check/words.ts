@@ -1,6 +1,6 @@
+import { countOf } from '@floorplan/core/model/count-of';
 import type { Project } from '@floorplan/core/model/project';
 import { publishedFloors } from '@floorplan/core/survey/published-floors';
-import { countOf } from '../projects/summary-words';
 
 export const thingsToCheck = (count: number): string => `${countOf(count, 'thing')} to look at`;
 

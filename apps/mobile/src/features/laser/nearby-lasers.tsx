@@ -1,5 +1,6 @@
 import { looksLikeLaser } from '@floorplan/core/laser/known-lasers';
 import { troubleOf, type Search, type Sighting, type Trouble } from '@floorplan/core/laser/radio';
+import { countOf } from '@floorplan/core/model/count-of';
 import Bluetooth from 'lucide-react-native/icons/bluetooth';
 import { useEffect, useEffectEvent, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -8,7 +9,6 @@ import { Dialog } from '../../ui/dialog';
 import { ListRow } from '../../ui/list-row';
 import { Progress } from '../../ui/progress';
 import { GUTTER } from '../../ui/theme';
-import { countOf } from '../projects/summary-words';
 import { pairLaser } from './laser';
 
 /** A device gives its name and its services in separate packets, many times a second. */

@@ -1,3 +1,4 @@
+import { countOf } from '@floorplan/core/model/count-of';
 import type { PhotoGroup } from '@floorplan/core/model/photo-groups';
 import type { Project } from '@floorplan/core/model/project';
 import Camera from 'lucide-react-native/icons/camera';
@@ -6,7 +7,6 @@ import { View } from 'react-native';
 import { IconButton } from '../../ui/icon-button';
 import { Text } from '../../ui/text';
 import { GUTTER, SPACE, themedStyles } from '../../ui/theme';
-import { countOf } from '../projects/summary-words';
 import { addPhotos } from './adding';
 import { emptyHint, placeDetail, placeName } from './words';
 

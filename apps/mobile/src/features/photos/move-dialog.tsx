@@ -1,3 +1,4 @@
+import { countOf } from '@floorplan/core/model/count-of';
 import type { Id } from '@floorplan/core/model/ids';
 import { photoGroups, type PhotoGroup } from '@floorplan/core/model/photo-groups';
 import type { Project } from '@floorplan/core/model/project';
@@ -5,7 +6,6 @@ import { changePhotos } from '../../db/photos';
 import { Dialog } from '../../ui/dialog';
 import { ListRow } from '../../ui/list-row';
 import { showToast } from '../../ui/toast';
-import { countOf } from '../projects/summary-words';
 import { placeDetail, placeName } from './words';
 
 interface Props {

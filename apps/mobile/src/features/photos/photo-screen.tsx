@@ -8,6 +8,7 @@ import { StyleSheet, View } from 'react-native';
 import { changePhotos } from '../../db/photos';
 import { arrivalsOf } from '../../db/projects';
 import type { ScreenProps } from '../../navigation/routes';
+import { dateAndTimeOf } from '../../ui/date-words';
 import { IconButton } from '../../ui/icon-button';
 import { Screen } from '../../ui/screen';
 import { TextField } from '../../ui/text-field';
@@ -15,7 +16,7 @@ import { COLUMN, GUTTER, SPACE } from '../../ui/theme';
 import { ProjectGate } from '../project/project-gate';
 import { PhotoStage } from './photo-stage';
 import { SelectionButtons } from './selection-buttons';
-import { placeName, whenTaken } from './words';
+import { placeName } from './words';
 
 export function PhotoScreen(props: ScreenProps<'Photo'>) {
   return (
@@ -54,7 +55,7 @@ function Viewer({ project, route, navigation }: ScreenProps<'Photo'> & { project
   return (
     <Screen
       title={placeName(place)}
-      subtitle={`${index + 1} of ${all.length} · ${whenTaken(photo.takenAt)}`}
+      subtitle={`${index + 1} of ${all.length} · ${dateAndTimeOf(photo.takenAt)}`}
       layout="full"
       onBack={() => navigation.goBack()}
       actions={

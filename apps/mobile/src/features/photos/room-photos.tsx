@@ -1,3 +1,4 @@
+import { countOf } from '@floorplan/core/model/count-of';
 import type { Id } from '@floorplan/core/model/ids';
 import { useNavigation, useRoute } from '@react-navigation/native';
 import Camera from 'lucide-react-native/icons/camera';
@@ -6,7 +7,6 @@ import Images from 'lucide-react-native/icons/images';
 import { useProject } from '../../db/projects';
 import type { ScreenProps } from '../../navigation/routes';
 import { PanelAction, PanelRow } from '../editor/inspector/panel-row';
-import { countOf } from '../projects/summary-words';
 import { addPhotos } from './adding';
 import { AddingStatus } from './adding-status';
 

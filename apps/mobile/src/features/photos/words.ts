@@ -17,13 +17,3 @@ export const emptyHint = (place: Place): string =>
   place
     ? 'No photos yet. Take one, or move one here.'
     : 'Photos with no room go here, such as the outside.';
-
-const DATE_AND_TIME = new Intl.DateTimeFormat(undefined, {
-  day: 'numeric',
-  month: 'short',
-  year: 'numeric',
-  hour: 'numeric',
-  minute: '2-digit',
-});
-
-export const whenTaken = (time: number): string => DATE_AND_TIME.format(time);

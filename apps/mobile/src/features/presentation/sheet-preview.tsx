@@ -1,5 +1,6 @@
 import { IDENTITY, imageIdsOf } from '@floorplan/core/drawing/walk';
 import type { Desk } from '@floorplan/core/editor/sheet-desk';
+import { countOf } from '@floorplan/core/model/count-of';
 import Maximize from 'lucide-react-native/icons/maximize';
 import ZoomIn from 'lucide-react-native/icons/zoom-in';
 import { useMemo, useRef, useState } from 'react';
@@ -43,7 +44,7 @@ export function SheetPreview({
     },
     onZoomed: setIsZoomed,
   });
-  const floors = sheet.floors.length === 1 ? '1 floor' : `${sheet.floors.length} floors`;
+  const floors = countOf(sheet.floors.length, 'floor');
   return (
     <View style={styles.desk} onLayout={({ nativeEvent }) => setSize(nativeEvent.layout)}>
       <View style={StyleSheet.absoluteFill}>

@@ -1,6 +1,7 @@
 import { miniatureOf } from '@floorplan/core/drawing/miniature';
 import { copyFloor, moveFloor } from '@floorplan/core/edits/floors';
 import { replaceById, withoutId } from '@floorplan/core/edits/replace';
+import { countOf } from '@floorplan/core/model/count-of';
 import type { Floor } from '@floorplan/core/model/floor';
 import type { Id } from '@floorplan/core/model/ids';
 import { basisOf } from '@floorplan/core/model/presentation';
@@ -21,7 +22,6 @@ import { ListRow } from '../../ui/list-row';
 import type { MenuItem } from '../../ui/menu';
 import { MoreButton } from '../../ui/more-button';
 import { showError } from '../../ui/toast';
-import { countOf } from '../projects/summary-words';
 import { Miniature } from './miniature';
 
 const FloorDialog = later('FloorDialog');

@@ -1,9 +1,12 @@
+import { countOf } from '@floorplan/core/model/count-of';
 import Copy from 'lucide-react-native/icons/copy';
 import Pencil from 'lucide-react-native/icons/pencil';
 import Trash from 'lucide-react-native/icons/trash-2';
 import { memo } from 'react';
 import type { ProjectSummary } from '../../db/project-rows';
 import type { TabProps } from '../../navigation/routes';
+import { onOneLine } from '../../ui/address-words';
+import { whenItWas } from '../../ui/date-words';
 import { ListRow } from '../../ui/list-row';
 import { MoreButton } from '../../ui/more-button';
 import { SwipeToDelete } from '../../ui/swipe-to-delete';
@@ -12,7 +15,6 @@ import { Miniature } from '../project/miniature';
 import { AccessBadge } from '../purchases/access-badge';
 import { askToDelete } from './ask-to-delete';
 import { duplicate } from './duplicate';
-import { countOf, onOneLine, whenItWas } from './summary-words';
 
 interface Props {
   readonly project: ProjectSummary;

@@ -3,7 +3,8 @@ import type { Access, Entitlement, ProStatus } from '@floorplan/core/access/expo
 import { creditBalance } from '@floorplan/core/access/ledger';
 import type { Outcome } from '@floorplan/core/access/purchase-engine';
 import type { Order, Product } from '@floorplan/core/access/store';
-import { countOf, dateOf } from '../projects/summary-words';
+import { countOf } from '@floorplan/core/model/count-of';
+import { dateOf } from '../../ui/date-words';
 
 const UNCHECKED = `Pro has to be confirmed every ${OFFLINE_HOURS} hours, and after the clock is set back. Go online to confirm it.`;
 

@@ -1,11 +1,11 @@
 import { creditBalance } from '@floorplan/core/access/ledger';
 import type { Outcome } from '@floorplan/core/access/purchase-engine';
 import type { Product } from '@floorplan/core/access/store';
+import { countOf } from '@floorplan/core/model/count-of';
 import type { Id } from '@floorplan/core/model/ids';
 import { atom, useAtomValue } from 'jotai';
 import { store as atoms } from '../../db/saving';
 import { showError, showToast } from '../../ui/toast';
-import { countOf } from '../projects/summary-words';
 import { BOUGHT, REFUSALS, restoredWords } from './access-words';
 import { currentPurchaseState, purchases, tellAccount } from './purchases';
 

@@ -1,3 +1,4 @@
+import { countOf } from '@floorplan/core/model/count-of';
 import { directionsFor, promptOf, type Round } from '@floorplan/core/survey/readings/round';
 import {
   afterReading,
@@ -14,7 +15,7 @@ import { ReadingField } from './reading-field';
 import { SiteTitle } from './site-title';
 
 const roomsToGo = (count: number) =>
-  count === 0 ? 'This is the last room.' : `${count} more ${count === 1 ? 'room' : 'rooms'} to go.`;
+  count === 0 ? 'This is the last room.' : `${countOf(count, 'more room')} to go.`;
 
 function Finished({ round, hasRooms }: { readonly round: Round; readonly hasRooms: boolean }) {
   const hasSkipped = round.skipped.length + round.skippedRooms.length > 0;

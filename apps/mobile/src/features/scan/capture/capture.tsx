@@ -1,3 +1,4 @@
+import { countOf } from '@floorplan/core/model/count-of';
 import { View } from 'react-native';
 import type { Scanner } from '../../../../modules/room-scan/scanner.types';
 import { Button } from '../../../ui/button';
@@ -8,7 +9,7 @@ import { Text } from '../../../ui/text';
 import { GUTTER, RADIUS, SPACE, themedStyles } from '../../../ui/theme';
 import { LiveOutline } from './live-outline';
 import { useCapture, type CaptureHost } from './use-capture';
-import { COACHING, counted } from './words';
+import { COACHING } from './words';
 
 const askToCancel = (finished: number) =>
   confirm({
@@ -70,8 +71,8 @@ export function Capture({ scanner, ...host }: CaptureHost & { readonly scanner: 
       <View style={styles.status}>
         <Text variant="title" figures>
           {isBetween
-            ? `${counted(finished.length, 'room')} scanned`
-            : `${counted(present.walls.length, 'wall')} · ${counted(present.openings.length, 'opening')}`}
+            ? `${countOf(finished.length, 'room')} scanned`
+            : `${countOf(present.walls.length, 'wall')} · ${countOf(present.openings.length, 'opening')}`}
         </Text>
         <Text aria-live="polite" tone={capture.instruction === 'normal' ? 'muted' : 'caution'}>
           {isBetween ? 'Walk to the next room with the camera up.' : COACHING[capture.instruction]}

@@ -1,3 +1,4 @@
+import { countOf } from '@floorplan/core/model/count-of';
 import type { ScanDraft } from '@floorplan/core/scan/scan-draft';
 import { StyleSheet, View } from 'react-native';
 import type { Interruption } from '../../../../modules/room-scan/scanner.types';
@@ -7,7 +8,7 @@ import { Text } from '../../../ui/text';
 import { SPACE } from '../../../ui/theme';
 import { LiveOutline } from './live-outline';
 import { sightingOf } from './sighting';
-import { CAUSES, counted } from './words';
+import { CAUSES } from './words';
 
 interface Props {
   /** Unknown when the app was closed. */
@@ -43,9 +44,9 @@ export function Interrupted({ cause, draft, onChoice, onBack }: Props) {
         </Text>
         <Text tone="muted">
           {cause ? CAUSES[cause] : 'The scan was closed before it was done.'} It had found{' '}
-          {counted(present.walls.length, 'wall')} of this room.
+          {countOf(present.walls.length, 'wall')} of this room.
           {rooms.length > 0 &&
-            ` Either way, you keep the ${counted(rooms.length, 'finished room')}.`}
+            ` Either way, you keep the ${countOf(rooms.length, 'finished room')}.`}
         </Text>
       </View>
       <View style={styles.outline}>

@@ -19,6 +19,3 @@ export const CAUSES: Readonly<Record<Interruption, string>> = {
   worldTrackingFailure: 'The scanner lost track of where it is.',
   internalError: 'The scanner stopped unexpectedly.',
 };
-
-export const counted = (count: number, thing: string): string =>
-  `${count} ${thing}${count === 1 ? '' : 's'}`;

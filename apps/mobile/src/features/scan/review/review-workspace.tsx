@@ -1,3 +1,4 @@
+import { countOf } from '@floorplan/core/model/count-of';
 import { formatArea } from '@floorplan/core/model/units';
 import { wallsOf } from '@floorplan/core/model/wall-views';
 import type { Warning } from '@floorplan/core/model/warning';
@@ -9,7 +10,6 @@ import { isKeypadOpenAtom } from '../../editor/lengths/active-field';
 import { useEditorValue } from '../../editor/state/store';
 import { useEditor } from '../../editor/state/use-editor';
 import { Workspace } from '../../editor/workspace';
-import { counted } from '../capture/words';
 import { ThingsToCheck } from './things-to-check';
 
 interface Props {
@@ -24,8 +24,8 @@ export function ReviewWorkspace({ warnings, onPlace, onDiscard, onBack }: Props)
   const { floor, units } = useEditor();
   const walls = wallsOf(floor).filter(({ wall }) => !('open' in wall || 'guessed' in wall));
   const size = [
-    counted(floor.rooms.length, 'room'),
-    counted(walls.length, 'wall'),
+    countOf(floor.rooms.length, 'room'),
+    countOf(walls.length, 'wall'),
     formatArea(floorAreas(floor).total, units),
   ];
   const isEmpty = wallsOf(floor).length === 0;

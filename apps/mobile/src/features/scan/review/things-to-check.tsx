@@ -1,3 +1,4 @@
+import { countOf } from '@floorplan/core/model/count-of';
 import type { Warning } from '@floorplan/core/model/warning';
 import { guessesToConfirm } from '@floorplan/core/scan/scan-warnings';
 import Info from 'lucide-react-native/icons/info';
@@ -10,7 +11,6 @@ import { SPACE } from '../../../ui/theme';
 import { PanelAction } from '../../editor/inspector/panel-row';
 import { useEditor } from '../../editor/state/use-editor';
 import { Floating } from '../../editor/surface/view-controls';
-import { counted } from '../capture/words';
 
 /** Goes from each guessed edge to the next, for as long as there are any. */
 function GuessedEdges() {
@@ -26,7 +26,7 @@ function GuessedEdges() {
     <Floating>
       <PanelAction
         icon={TriangleAlert}
-        label={`Confirm ${counted(guesses.length, 'guessed edge')}`}
+        label={`Confirm ${countOf(guesses.length, 'guessed edge')}`}
         onPress={show}
       />
     </Floating>
@@ -43,7 +43,7 @@ export function ThingsToCheck({ warnings }: { readonly warnings: readonly Warnin
         <Floating>
           <PanelAction
             icon={Info}
-            label={`${counted(notes.length, 'thing')} to check`}
+            label={`${countOf(notes.length, 'thing')} to check`}
             onPress={() => setIsOpen(true)}
           />
         </Floating>

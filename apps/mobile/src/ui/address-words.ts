@@ -1,0 +1,1 @@
+export const onOneLine = (address: string): string => address.replace(/,?\s*\n\s*/g, ', ');
