@@ -6,11 +6,11 @@ import type { Account } from '../../db/account';
 import { Button } from '../../ui/button';
 import { whenItWas } from '../../ui/date-words';
 import { Dialog } from '../../ui/dialog';
+import { LineItem } from '../../ui/line-item';
 import { ListRow } from '../../ui/list-row';
 import { Notice } from '../../ui/notice';
 import { Section } from '../../ui/section';
 import { showError, showToast } from '../../ui/toast';
-import { Choice } from '../purchases/choice';
 import { sharesPurchases } from '../purchases/purchases';
 import { clientOf } from './login';
 import { syncStatusAtom } from './sync-status';
@@ -49,7 +49,7 @@ export function ServerSection({ account }: { readonly account: Account }) {
 
   return (
     <Section title="Server">
-      <Choice
+      <LineItem
         name="Storage"
         figure={usage ? `${sizeWords(usage.usedBytes)} of ${sizeWords(usage.quotaBytes)}` : '–'}
         detail={server}
@@ -61,13 +61,13 @@ export function ServerSection({ account }: { readonly account: Account }) {
         />
       )}
       {deleted.length > 0 && (
-        <Choice
+        <LineItem
           name="Recently deleted"
           figure={String(deleted.length)}
           detail={`The server keeps a deleted project for ${DAYS_KEPT_AFTER_DELETION} days.`}
         >
           <Button label="Restore a project" kind="secondary" onPress={() => setIsChoosing(true)} />
-        </Choice>
+        </LineItem>
       )}
       {isChoosing && (
         <Dialog title="Restore a project" flush onClose={() => setIsChoosing(false)}>

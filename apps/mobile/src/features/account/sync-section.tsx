@@ -6,12 +6,12 @@ import { hasOthersProjects, linksAtom } from '../../db/links';
 import { useProjectList } from '../../db/projects';
 import { Button } from '../../ui/button';
 import { whenItWas } from '../../ui/date-words';
+import { LineItem } from '../../ui/line-item';
 import { Notice } from '../../ui/notice';
 import { Progress } from '../../ui/progress';
 import { Section } from '../../ui/section';
 import { SwitchRow } from '../../ui/switch-row';
 import { showError } from '../../ui/toast';
-import { Choice } from '../purchases/choice';
 import { offerToAdopt } from './session';
 import { progressWords, syncStatusAtom } from './sync-status';
 import { failureWords, syncFailureWords } from './sync-words';
@@ -48,7 +48,7 @@ export function SyncSection({ account }: { readonly account: Account }) {
         value={syncEnabled}
         onChange={(isOn) => void saveAccount(userId, { syncEnabled: isOn }).catch(report)}
       />
-      <Choice
+      <LineItem
         name="Last sync"
         figure={lastSyncAt === null ? 'Never' : whenItWas(lastSyncAt)}
         detail={

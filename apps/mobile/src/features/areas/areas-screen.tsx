@@ -10,6 +10,7 @@ import { propertyTables, statementFloors } from '@floorplan/core/survey/statemen
 import Lock from 'lucide-react-native/icons/lock';
 import Share from 'lucide-react-native/icons/share';
 import { useMemo, useState } from 'react';
+import { ProjectGate } from '../../navigation/project-gate';
 import type { ScreenProps } from '../../navigation/routes';
 import { Button } from '../../ui/button';
 import { EmptyState } from '../../ui/empty-state';
@@ -17,14 +18,13 @@ import { Notice } from '../../ui/notice';
 import { Screen } from '../../ui/screen';
 import { Section } from '../../ui/section';
 import { Text } from '../../ui/text';
+import { useStatementExport } from '../export/use-statement-export';
 import { DamagedFloorNotices } from '../project/damaged-floors';
-import { ProjectGate } from '../project/project-gate';
 import { usePurchaseState } from '../purchases/purchases';
 import { BasisChooser } from './basis-chooser';
 import { FloorWorking } from './floor-working';
 import { ShadedFloors } from './shaded-floors';
 import { StatementTable } from './statement-table';
-import { useStatementExport } from './use-statement-export';
 
 const TITLE = 'Area statement';
 

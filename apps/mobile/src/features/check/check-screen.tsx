@@ -17,6 +17,7 @@ import Tag from 'lucide-react-native/icons/tag';
 import { useState } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { savePresentation } from '../../db/projects';
+import { ProjectGate } from '../../navigation/project-gate';
 import type { ScreenProps } from '../../navigation/routes';
 import { Button } from '../../ui/button';
 import { Dialog } from '../../ui/dialog';
@@ -27,8 +28,7 @@ import { Section } from '../../ui/section';
 import { Text } from '../../ui/text';
 import { GUTTER, SPACE, themedStyles } from '../../ui/theme';
 import { Touchable } from '../../ui/touchable';
-import { NorthField } from '../presentation/north-field';
-import { ProjectGate } from '../project/project-gate';
+import { NorthField } from '../compass/north-field';
 import { hasPlan, thingsToCheck } from './words';
 
 const ICONS: Readonly<Record<FindingCode, LucideIcon>> = {

@@ -2,7 +2,7 @@ import { floorOf, rectangle } from '@floorplan/core/testing/plans';
 import { act, render, screen, waitFor } from '@testing-library/react-native';
 import * as location from 'expo-location';
 import { press } from '../../../testing/render-app';
-import { NorthField } from '../presentation/north-field';
+import { NorthField } from './north-field';
 
 jest.mock('expo-location', () => ({
   requestForegroundPermissionsAsync: jest.fn(),

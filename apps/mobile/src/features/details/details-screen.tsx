@@ -2,9 +2,9 @@ import { DEFAULT_PRESENTATION } from '@floorplan/core/model/presentation';
 import { BLANK_DETAILS, projectDetailsSchema, SCHEMA_VERSION } from '@floorplan/core/model/project';
 import { addProject, saveDetails } from '../../db/projects';
 import { withDefaultSettings } from '../../db/settings';
+import { ProjectGate } from '../../navigation/project-gate';
 import type { ScreenProps } from '../../navigation/routes';
 import { newId } from '../../platform/new-id';
-import { ProjectGate } from '../project/project-gate';
 import { NoStoreNotice } from '../purchases/no-store-notice';
 import { DetailsForm } from './details-form';
 

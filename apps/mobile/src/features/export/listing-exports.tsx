@@ -10,8 +10,8 @@ import { Button } from '../../ui/button';
 import { Section } from '../../ui/section';
 import { Text } from '../../ui/text';
 import { showError, showToast } from '../../ui/toast';
-import { useStatementExport } from '../areas/use-statement-export';
 import { sendOut } from './send-out';
+import { useStatementExport } from './use-statement-export';
 
 async function copy(text: string): Promise<void> {
   if (await setStringAsync(text)) showToast('Listing text copied');

@@ -5,7 +5,7 @@ import { View } from 'react-native';
 import { Chips } from '../../ui/chips';
 import { SwitchRow } from '../../ui/switch-row';
 import { TextField } from '../../ui/text-field';
-import { NorthField } from './north-field';
+import { NorthField } from '../compass/north-field';
 import type { PanelProps } from './panel.types';
 
 const BASIS_OPTIONS = AREA_BASES.map((value) => ({ value, label: BASIS_NAMES[value] }));

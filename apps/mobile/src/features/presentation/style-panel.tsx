@@ -4,9 +4,9 @@ import Stamp from 'lucide-react-native/icons/stamp';
 import type { Routes } from '../../navigation/routes';
 import { Button } from '../../ui/button';
 import { Segmented } from '../../ui/segmented';
+import { COLOUR_MODES, UNITS } from '../../ui/sheet-options';
 import { Swatches } from '../../ui/swatches';
 import { useSettings } from '../../db/settings';
-import { COLOUR_MODES, UNITS } from './options';
 import type { PanelProps } from './panel.types';
 
 const PALETTES = [

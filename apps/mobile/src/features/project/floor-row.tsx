@@ -20,9 +20,9 @@ import { newId } from '../../platform/new-id';
 import { confirm } from '../../ui/confirm';
 import { ListRow } from '../../ui/list-row';
 import type { MenuItem } from '../../ui/menu';
+import { Miniature } from '../../ui/miniature';
 import { MoreButton } from '../../ui/more-button';
 import { showError } from '../../ui/toast';
-import { Miniature } from './miniature';
 
 const FloorDialog = later('FloorDialog');
 

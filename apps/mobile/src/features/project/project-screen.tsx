@@ -11,6 +11,7 @@ import Plus from 'lucide-react-native/icons/plus';
 import Share from 'lucide-react-native/icons/share';
 import Trash from 'lucide-react-native/icons/trash-2';
 import { useCallback, useState } from 'react';
+import { ProjectGate } from '../../navigation/project-gate';
 import type { ScreenProps } from '../../navigation/routes';
 import { onOneLine } from '../../ui/address-words';
 import { Button } from '../../ui/button';
@@ -29,7 +30,6 @@ import { duplicate } from '../projects/duplicate';
 import { AddFloorDialog } from './add-floor-dialog';
 import { DamagedFloors } from './damaged-floors';
 import { FloorRow } from './floor-row';
-import { ProjectGate } from './project-gate';
 import { TotalArea } from './total-area';
 
 export function ProjectScreen({ navigation, route }: ScreenProps<'Project'>) {

@@ -1,11 +1,11 @@
 import { creditBalance } from '@floorplan/core/access/ledger';
 import type { Id } from '@floorplan/core/model/ids';
 import { Button } from '../../ui/button';
+import { LineItem } from '../../ui/line-item';
 import { Notice } from '../../ui/notice';
 import { Section } from '../../ui/section';
 import { WHY_LOCKED } from './access-words';
 import { AccountFront } from './account-front';
-import { Choice } from './choice';
 import { ProOffer } from './pro-offer';
 import { usePurchaseState, useStore } from './purchases';
 import { StoreFront } from './store-front';
@@ -22,13 +22,13 @@ export function Paywall({ projectId, reason }: Props) {
   const credits = creditBalance(usePurchaseState().ledger);
 
   const creditChoice = credits > 0 && (
-    <Choice
+    <LineItem
       name="Credits"
       figure={`${credits} left`}
       detail="One credit unlocks this property for good."
     >
       <Button label="Use a credit" {...checkout.spendCredit(projectId)} />
-    </Choice>
+    </LineItem>
   );
 
   return (
@@ -40,7 +40,7 @@ export function Paywall({ projectId, reason }: Props) {
             <>
               {creditChoice}
               {unlock && (
-                <Choice
+                <LineItem
                   name={unlock.name}
                   figure={unlock.price}
                   detail="Pay once for every floor and format, later edits included."
@@ -50,7 +50,7 @@ export function Paywall({ projectId, reason }: Props) {
                     kind={credits > 0 ? 'secondary' : 'primary'}
                     {...checkout.buy('unlock', projectId)}
                   />
-                </Choice>
+                </LineItem>
               )}
               {pro && <ProOffer offer={pro} />}
             </>

@@ -2,11 +2,11 @@ import { proStatus } from '@floorplan/core/access/export-access';
 import { creditBalance } from '@floorplan/core/access/ledger';
 import { CREDITS_IN_PACK, type Offers, type Store } from '@floorplan/core/access/store';
 import { Button } from '../../ui/button';
+import { LineItem } from '../../ui/line-item';
 import { Section } from '../../ui/section';
 import { showError } from '../../ui/toast';
 import { proWords, REFUSALS } from './access-words';
 import { AccountFront } from './account-front';
-import { Choice } from './choice';
 import { ProOffer } from './pro-offer';
 import { purchases, usePurchaseState, useStore } from './purchases';
 import { StoreFront } from './store-front';
@@ -26,12 +26,12 @@ export function PurchaseSettings() {
       {pro && !isSubscribed ? (
         <ProOffer offer={pro} />
       ) : (
-        <Choice name={pro?.name ?? 'Pro'} detail={proWords(status)} />
+        <LineItem name={pro?.name ?? 'Pro'} detail={proWords(status)} />
       )}
       {store && (
         <Button label="Manage subscription" kind="secondary" onPress={() => manage(store)} />
       )}
-      <Choice
+      <LineItem
         name="Credits"
         figure={`${creditBalance(state.ledger)} left`}
         detail="Each credit unlocks one property for good. Credits never expire."
@@ -43,7 +43,7 @@ export function PurchaseSettings() {
             {...checkout.buy('credits')}
           />
         )}
-      </Choice>
+      </LineItem>
     </>
   );
   return (

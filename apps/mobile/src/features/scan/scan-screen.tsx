@@ -1,7 +1,7 @@
+import { ProjectGate } from '../../navigation/project-gate';
 import type { ScreenProps } from '../../navigation/routes';
 import { Button } from '../../ui/button';
 import { EmptyState } from '../../ui/empty-state';
-import { ProjectGate } from '../project/project-gate';
 import { ScanFlow } from './scan-flow';
 
 export function ScanScreen({ route: { params }, navigation }: ScreenProps<'Scan'>) {

@@ -7,11 +7,11 @@ import { ListRow } from '../../ui/list-row';
 import { Screen } from '../../ui/screen';
 import { Section } from '../../ui/section';
 import { Segmented } from '../../ui/segmented';
+import { COLOUR_MODES, UNITS } from '../../ui/sheet-options';
 import { Text } from '../../ui/text';
 import { GUTTER } from '../../ui/theme';
 import { AccountRow } from '../account/account-row';
 import { LaserRow } from '../laser/laser-row';
-import { COLOUR_MODES, UNITS } from '../presentation/options';
 import { PurchaseSettings } from '../purchases/purchase-settings';
 
 export function SettingsScreen({ navigation }: TabProps<'Settings'>) {

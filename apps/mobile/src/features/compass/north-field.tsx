@@ -9,7 +9,7 @@ import { IconButton } from '../../ui/icon-button';
 import { SwitchRow } from '../../ui/switch-row';
 import { TextField } from '../../ui/text-field';
 import { SPACE } from '../../ui/theme';
-import { CompassDialog } from '../compass/compass-dialog';
+import { CompassDialog } from './compass-dialog';
 
 const STEP = 15;
 

@@ -1,7 +1,7 @@
 import { MINIATURE_SIZE } from '@floorplan/core/drawing/miniature';
 import { View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
-import { RADIUS, themedStyles, useColours } from '../../ui/theme';
+import { RADIUS, themedStyles, useColours } from './theme';
 
 const SIZE = 60;
 const MARGIN = 14;

@@ -4,10 +4,10 @@ import type { Project } from '@floorplan/core/model/project';
 import { useState } from 'react';
 import { loadImages } from '../../db/images';
 import { useSettings } from '../../db/settings';
-import { loadFontBytes } from '../../platform/font-files';
 import '../../platform/full-text-decoder';
+import { loadFontBytes } from '../../platform/font-files';
 import { showError } from '../../ui/toast';
-import { sendOut } from '../export/send-out';
+import { sendOut } from './send-out';
 
 export function useStatementExport(project: Project) {
   const { branding } = useSettings();

@@ -3,12 +3,12 @@ import type { Project } from '@floorplan/core/model/project';
 import { StackActions, useNavigation } from '@react-navigation/native';
 import { atom } from 'jotai';
 import { useMemo, type ReactNode } from 'react';
-import { linksAtom } from '../../db/links';
-import { useProjectState } from '../../db/projects';
-import { useWhileFocused } from '../../db/use-while-focused';
-import { Button } from '../../ui/button';
-import { EmptyState } from '../../ui/empty-state';
-import { Progress } from '../../ui/progress';
+import { linksAtom } from '../db/links';
+import { useProjectState } from '../db/projects';
+import { useWhileFocused } from '../db/use-while-focused';
+import { Button } from '../ui/button';
+import { EmptyState } from '../ui/empty-state';
+import { Progress } from '../ui/progress';
 
 const TROUBLE = {
   newer: {

@@ -1,21 +1,21 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Text } from '../../ui/text';
-import { SPACE } from '../../ui/theme';
+import { Text } from './text';
+import { SPACE } from './theme';
 
 interface Props {
   readonly name: string;
-  /** A price or a balance. */
+  /** Such as a price or a balance. */
   readonly figure?: string;
   readonly detail: string;
   /** Its buttons. */
   readonly children?: ReactNode;
 }
 
-/** One way to pay: what it is, what it costs, and what it gives. */
-export function Choice({ name, figure, detail, children }: Props) {
+/** A name and its figure, over a line that explains them. */
+export function LineItem({ name, figure, detail, children }: Props) {
   return (
-    <View style={styles.choice}>
+    <View style={styles.item}>
       <View>
         <View style={styles.head}>
           <Text variant="strong">{name}</Text>
@@ -33,7 +33,7 @@ export function Choice({ name, figure, detail, children }: Props) {
 }
 
 const styles = StyleSheet.create({
-  choice: { gap: SPACE.sm },
+  item: { gap: SPACE.sm },
   head: {
     flexDirection: 'row',
     flexWrap: 'wrap',
