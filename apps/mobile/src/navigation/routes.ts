@@ -16,8 +16,7 @@ export type Routes = {
   /** With `finding`, the editor goes to the place that one item of the check is about. */
   Editor: { projectId: Id; floorId: Id; finding?: string };
   Scan: { projectId: Id; floorId: Id };
-  /** With `show`, it opens at that control. */
-  Presentation: { projectId: Id; show?: 'north' };
+  Presentation: { projectId: Id };
   /** With `roomId`, only that room's photos are shown. */
   Photos: { projectId: Id; roomId?: Id };
   Photo: { projectId: Id; photoId: Id };

@@ -8,9 +8,9 @@ export interface PickedFile {
   readonly read: () => Promise<Uint8Array>;
 }
 
-/** Opens the system's file picker. The list is empty if the user cancels. */
-export async function pickFiles({ multiple = false } = {}): Promise<PickedFile[]> {
-  const { assets } = await getDocumentAsync({ multiple, base64: false });
+/** Opens the system's picker, for one or more files. The list is empty if the user cancels. */
+export async function pickFiles(): Promise<PickedFile[]> {
+  const { assets } = await getDocumentAsync({ multiple: true, base64: false });
   return (assets ?? []).map(({ name, size = 0, uri }) => ({
     name,
     size,

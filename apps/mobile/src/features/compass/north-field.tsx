@@ -22,8 +22,8 @@ function degreesOf(typed: string): number | undefined {
 
 interface Props {
   readonly north: number | null;
-  /** With a plan to line up, the compass is offered. */
-  readonly floors?: readonly Floor[];
+  /** The plan that is lined up with the house to use the compass. */
+  readonly floors: readonly Floor[];
   readonly onChange: (north: number | null) => void;
 }
 
@@ -71,15 +71,13 @@ export function NorthField({ north, floors, onChange }: Props) {
           }
         />
       )}
-      {floors && (
-        <Button
-          kind="secondary"
-          icon={Compass}
-          label="Use the compass"
-          onPress={() => setIsUsingCompass(true)}
-        />
-      )}
-      {floors && isUsingCompass && (
+      <Button
+        kind="secondary"
+        icon={Compass}
+        label="Use the compass"
+        onPress={() => setIsUsingCompass(true)}
+      />
+      {isUsingCompass && (
         <CompassDialog
           floors={floors}
           onSet={(degrees) => {

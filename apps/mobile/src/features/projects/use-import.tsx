@@ -42,7 +42,7 @@ export function useImport(onImported: (projectId: Id) => void) {
   const [report, setReport] = useState<Report | null>(null);
 
   async function pickAndImport(): Promise<Report | null> {
-    const picked = await pickFiles({ multiple: true });
+    const picked = await pickFiles();
     if (picked.length === 0) return null;
     setIsBusy(true);
     const result = await readPlan(picked);

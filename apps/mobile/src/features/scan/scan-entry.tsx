@@ -21,7 +21,7 @@ export function useOpenScan({ projectId, floorId }: FloorPlace): () => void {
 
 /** Whether any files were picked. Throws what is wrong with them, in words for the user. */
 async function draftFromFiles(place: FloorPlace): Promise<boolean> {
-  const picked = await pickFiles({ multiple: true });
+  const picked = await pickFiles();
   if (picked.length === 0) return false;
   const { readPickedScans } = await loadLater();
   const read = await readPickedScans(picked);

@@ -35,14 +35,12 @@ export const catalogueAtom = atom((get) => get(hostAtom).catalogue);
 export const historyAtom = atom<History>(startHistory(createFloor('none', '', 0)));
 export const floorAtom = atom((get) => get(historyAtom).present);
 
-const nearestFloorAtom = (upwards: 1 | -1) =>
-  atom((get) => {
-    const { level } = get(floorAtom);
-    const rise = (floor: Floor) => (floor.level - level) * upwards;
-    return leastBy(get(hostAtom).floors, (floor) => (rise(floor) > 0 ? rise(floor) : Infinity));
-  });
-export const floorAboveAtom = nearestFloorAtom(1);
-export const floorBelowAtom = nearestFloorAtom(-1);
+export const floorBelowAtom = atom((get) => {
+  const { level } = get(floorAtom);
+  return leastBy(get(hostAtom).floors, (floor) =>
+    floor.level < level ? level - floor.level : Infinity,
+  );
+});
 
 export const showsFloorBelowAtom = atom(true);
 export const ghostFloorAtom = atom((get) =>

@@ -1,6 +1,6 @@
 import type { EditResult } from '@floorplan/core/edits/result';
 import type { Target } from '@floorplan/core/model/target';
-import type { Draft, Tool, ToolEvent, ToolStep } from '@floorplan/core/tools/tool';
+import type { Draft, Tool, ToolStep } from '@floorplan/core/tools/tool';
 import { atom } from 'jotai';
 import { useEffect, useId, useMemo } from 'react';
 import { newId } from '../../../platform/new-id';
@@ -10,26 +10,15 @@ import {
   openToolAtom,
   previewAtom,
   selectAtom,
-  sendAtom,
   setToolAtom,
   switchToolAtom,
 } from './actions';
-import {
-  floorAboveAtom,
-  floorAtom,
-  floorBelowAtom,
-  hostAtom,
-  restingToolAtom,
-  selectionAtom,
-  unitsAtom,
-} from './atoms';
+import { floorAtom, hostAtom, restingToolAtom, selectionAtom, unitsAtom } from './atoms';
 import { useEditorStore, useEditorValue } from './store';
 import { leaveFormsAtom } from './unapplied';
 
 const panelStateAtom = atom((get) => ({
   floor: get(floorAtom),
-  floorAbove: get(floorAboveAtom),
-  floorBelow: get(floorBelowAtom),
   units: get(unitsAtom),
   selection: get(selectionAtom),
   tool: get(restingToolAtom),
@@ -55,7 +44,6 @@ export function useEditor() {
       closeTool: () => store.set(openToolAtom, null),
       /** Swaps the armed button's tool, as when another kind of fixture is picked. */
       setTool: (tool: Tool, draft?: Draft) => store.set(setToolAtom, tool, draft),
-      send: (event: ToolEvent) => void store.set(sendAtom, event),
       applyStep: (step: ToolStep) => store.set(applyStepAtom, step),
     }),
     [store, owner],
