@@ -2,7 +2,6 @@
 // anything that two pieces share into the first load.
 export { checkInSteps } from '@floorplan/core/check/check-project';
 export { writeBackup } from '@floorplan/core/formats/backup/write';
-export { importFiles, refuseIfTooLarge } from '@floorplan/core/formats/import-files';
 export { refreshPurchases } from '../features/account/account-purchases';
 export { AccountScreen } from '../features/account/account-screen';
 export { ConflictDialog } from '../features/account/conflict-dialog';
@@ -18,7 +17,7 @@ export { PhotoScreen } from '../features/photos/photo-screen';
 export { PhotosScreen } from '../features/photos/photos-screen';
 export { PresentationScreen } from '../features/presentation/presentation-screen';
 export { FloorDialog } from '../features/project/floor-dialog';
-export { readPickedScans } from '../features/scan/read-picked-scans';
 export { ScanScreen } from '../features/scan/scan-screen';
 export { SettingsScreen } from '../features/settings/settings-screen';
 export { TutorialScreen } from '../features/tutorial/tutorial-screen';
+export { readPickedPlan, readPickedScans } from './read-picked-files';

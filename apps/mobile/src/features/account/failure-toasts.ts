@@ -1,9 +1,11 @@
 import { Unreachable } from '../../sync/server';
 import { showError, showToast } from '../../ui/toast';
-import { syncFailureWords } from './sync-words';
+import { failureWords, syncFailureWords } from './sync-words';
 
 /** Milliseconds. It is about one visit, in which the signal may come and go from room to room. */
 const QUIET_AFTER_OUTAGE = 3_600_000;
+
+export const showFailure = (failure: unknown): void => showError(failureWords(failure));
 
 /** Gives the function to call with the outcome of each pass. */
 export function failureToasts(): (failure: Error | null) => void {

@@ -10,11 +10,11 @@ import { LineItem } from '../../ui/line-item';
 import { ListRow } from '../../ui/list-row';
 import { Notice } from '../../ui/notice';
 import { Section } from '../../ui/section';
-import { showError, showToast } from '../../ui/toast';
+import { showToast } from '../../ui/toast';
 import { sharesPurchases } from '../purchases/purchases';
+import { showFailure } from './failure-toasts';
 import { clientOf } from './login';
 import { syncStatusAtom } from './sync-status';
-import { failureWords } from './sync-words';
 import { syncNow } from './syncing';
 
 const MEGABYTE = 1024 ** 2;
@@ -76,9 +76,7 @@ export function ServerSection({ account }: { readonly account: Account }) {
               key={project.id}
               title={project.title}
               detail={`Deleted ${whenItWas(project.deletedAt)}`}
-              onPress={() =>
-                void restore(project).catch((failure: unknown) => showError(failureWords(failure)))
-              }
+              onPress={() => void restore(project).catch(showFailure)}
             />
           ))}
         </Dialog>

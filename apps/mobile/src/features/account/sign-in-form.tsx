@@ -11,12 +11,11 @@ import { Screen } from '../../ui/screen';
 import { Section } from '../../ui/section';
 import { Segmented } from '../../ui/segmented';
 import { Text } from '../../ui/text';
-import { showError } from '../../ui/toast';
+import { showFailure } from './failure-toasts';
 import { CREDENTIALS_SCHEMAS } from './forms';
 import { PasswordField } from './password-field';
 import { signIn } from './session';
 import { SignOutButton } from './sign-out-button';
-import { failureWords } from './sync-words';
 
 type Task = keyof typeof CREDENTIALS_SCHEMAS;
 
@@ -63,7 +62,7 @@ export function SignInForm({ account, onBack }: Props) {
 
   function submit() {
     if (formState.isSubmitting) return;
-    handleSubmit(carryOut)().catch((failure: unknown) => showError(failureWords(failure)));
+    handleSubmit(carryOut)().catch(showFailure);
   }
 
   return (

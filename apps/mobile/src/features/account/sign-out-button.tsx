@@ -3,9 +3,9 @@ import { isPending } from '@floorplan/core/sync/link';
 import { currentLinks } from '../../db/links';
 import { Button } from '../../ui/button';
 import { confirm } from '../../ui/confirm';
-import { showError, showToast } from '../../ui/toast';
+import { showToast } from '../../ui/toast';
+import { showFailure } from './failure-toasts';
 import { signOut } from './session';
-import { failureWords } from './sync-words';
 
 async function leave(userId: string): Promise<void> {
   const unsent = currentLinks().filter(isPending).length;
@@ -20,7 +20,6 @@ async function leave(userId: string): Promise<void> {
 }
 
 export function SignOutButton({ userId }: { readonly userId: string }) {
-  const onPress = () =>
-    void leave(userId).catch((failure: unknown) => showError(failureWords(failure)));
+  const onPress = () => void leave(userId).catch(showFailure);
   return <Button label="Sign out" kind="secondary" onPress={onPress} />;
 }

@@ -2,10 +2,10 @@ import { atom } from 'jotai';
 import { StyleSheet, View } from 'react-native';
 import { accountAtom } from '../../db/account';
 import { useWhileFocused } from '../../db/use-while-focused';
-import { Progress } from '../../ui/progress';
 import { GUTTER, SPACE } from '../../ui/theme';
 import { AccountRow } from './account-row';
-import { progressWords, syncStatusAtom } from './sync-status';
+import { syncStatusAtom } from './sync-status';
+import { TransferProgress } from './transfer-progress';
 
 const isExpiredAtom = atom((get) => get(accountAtom)?.login === 'expired');
 
@@ -25,7 +25,7 @@ export function TransferLine() {
   if (!progress) return null;
   return (
     <View style={styles.line}>
-      <Progress label={progressWords(progress)} share={progress.done / progress.total} />
+      <TransferProgress {...progress} />
     </View>
   );
 }

@@ -8,19 +8,17 @@ import { Button } from '../../ui/button';
 import { whenItWas } from '../../ui/date-words';
 import { LineItem } from '../../ui/line-item';
 import { Notice } from '../../ui/notice';
-import { Progress } from '../../ui/progress';
 import { Section } from '../../ui/section';
 import { SwitchRow } from '../../ui/switch-row';
-import { showError } from '../../ui/toast';
+import { showFailure } from './failure-toasts';
 import { offerToAdopt } from './session';
-import { progressWords, syncStatusAtom } from './sync-status';
-import { failureWords, syncFailureWords } from './sync-words';
+import { syncStatusAtom } from './sync-status';
+import { syncFailureWords } from './sync-words';
 import { syncNoticesAtom } from './syncing';
+import { TransferProgress } from './transfer-progress';
 
 const OTHERS =
   'Another account’s projects are kept on this device, hidden until it signs in again.';
-
-const report = (failure: unknown) => showError(failureWords(failure));
 
 export function SyncSection({ account }: { readonly account: Account }) {
   const { userId, syncEnabled, lastSyncAt } = account;
@@ -46,7 +44,7 @@ export function SyncSection({ account }: { readonly account: Account }) {
             : 'Changes wait here until you turn it on'
         }
         value={syncEnabled}
-        onChange={(isOn) => void saveAccount(userId, { syncEnabled: isOn }).catch(report)}
+        onChange={(isOn) => void saveAccount(userId, { syncEnabled: isOn }).catch(showFailure)}
       />
       <LineItem
         name="Last sync"
@@ -57,12 +55,7 @@ export function SyncSection({ account }: { readonly account: Account }) {
             : 'Nothing is waiting to be sent'
         }
       />
-      {status?.progress && (
-        <Progress
-          label={progressWords(status.progress)}
-          share={status.progress.done / status.progress.total}
-        />
-      )}
+      {status?.progress && <TransferProgress {...status.progress} />}
       {status?.failure && <Notice tone="caution" message={syncFailureWords(status.failure)} />}
       {[...new Set(troubles)].map((message) => (
         <Notice
@@ -79,7 +72,7 @@ export function SyncSection({ account }: { readonly account: Account }) {
         <Button
           label={`Add ${countOf(ownerless, 'local project')} to this account`}
           kind="secondary"
-          onPress={() => void offerToAdopt(account.email).catch(report)}
+          onPress={() => void offerToAdopt(account.email).catch(showFailure)}
         />
       )}
     </Section>

@@ -1,4 +1,5 @@
 import { brandingProof } from '@floorplan/core/drawing/sheet/branding-proof';
+import { PAPER } from '@floorplan/core/drawing/sheet/inks';
 import { imageIdsOf } from '@floorplan/core/drawing/walk';
 import { ORIGIN } from '@floorplan/core/geometry/point';
 import type { Branding } from '@floorplan/core/model/presentation';
@@ -38,7 +39,7 @@ const useStyles = themedStyles((colours) => ({
   frame: {
     borderWidth: 1,
     borderColor: colours.rule,
-    backgroundColor: '#ffffff',
+    backgroundColor: PAPER,
     overflow: 'hidden',
   },
 }));

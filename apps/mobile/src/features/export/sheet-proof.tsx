@@ -1,3 +1,4 @@
+import { PAPER } from '@floorplan/core/drawing/sheet/inks';
 import { drawWatermark } from '@floorplan/core/drawing/sheet/watermark';
 import type { NamedSheet } from '@floorplan/core/formats/export-sheets';
 import type { ImageBytes } from '@floorplan/core/formats/resources';
@@ -73,5 +74,5 @@ const useStyles = themedStyles((colours) => ({
     gap: SPACE.md,
     padding: SPACE.md,
   },
-  page: { backgroundColor: '#ffffff' },
+  page: { backgroundColor: PAPER },
 }));

@@ -1,4 +1,5 @@
 import { missingCharactersWarning } from '@floorplan/core/drawing/missing-characters';
+import { logoImageIds } from '@floorplan/core/formats/backup/contents';
 import { writeStatement } from '@floorplan/core/formats/write-statement';
 import type { Project } from '@floorplan/core/model/project';
 import { useState } from 'react';
@@ -14,7 +15,7 @@ export function useStatementExport(project: Project) {
   const [isBusy, setIsBusy] = useState(false);
 
   async function makeFile() {
-    const images = await loadImages(branding.logo ? [branding.logo.imageId] : []);
+    const images = await loadImages(logoImageIds(branding));
     const options = { project, branding, madeAt: Date.now() };
     const { file, pages } = await writeStatement(options, await loadFontBytes(), images);
     const warning = missingCharactersWarning(pages.flatMap(({ items }) => items));

@@ -1,12 +1,10 @@
-import type { Refused } from '@floorplan/core/edits/result';
 import type { Imported } from '@floorplan/core/formats/import-files';
 import type { Id } from '@floorplan/core/model/ids';
 import { useState } from 'react';
 import { withDefaultSettings } from '../../db/settings';
 import { addWholeProject } from '../../db/whole-project';
 import { loadLater } from '../../later/load';
-import { newId } from '../../platform/new-id';
-import { pickFiles, type PickedFile } from '../../platform/pick-files';
+import { pickFiles } from '../../platform/pick-files';
 import { Button } from '../../ui/button';
 import { Dialog } from '../../ui/dialog';
 import { Notice } from '../../ui/notice';
@@ -20,14 +18,6 @@ interface Report {
 }
 
 const failure = (line: string): Report => ({ title: 'Nothing was imported', lines: [line] });
-
-async function readPlan(picked: readonly PickedFile[]): Promise<Imported | Refused> {
-  const { importFiles, refuseIfTooLarge } = await loadLater();
-  const tooLarge = picked.map(({ name, size }) => refuseIfTooLarge(name, size)).find(Boolean);
-  if (tooLarge) return tooLarge;
-  const files = picked.map(async ({ name, read }) => ({ name, bytes: await read() }));
-  return importFiles(await Promise.all(files), newId);
-}
 
 /** A backup keeps its own presentation. Any other plan starts with the device's defaults. */
 function keep({ project, captures, backup }: Imported): Promise<void> {
@@ -45,7 +35,8 @@ export function useImport(onImported: (projectId: Id) => void) {
     const picked = await pickFiles();
     if (picked.length === 0) return null;
     setIsBusy(true);
-    const result = await readPlan(picked);
+    const { readPickedPlan } = await loadLater();
+    const result = await readPickedPlan(picked);
     if (!result.ok) return failure(result.refusal.message);
     const { project, warnings } = result;
     const unsaved = await keep(result).catch((error: unknown) => error as Error);
