@@ -7,7 +7,8 @@ import { jsonSchemaTransform } from 'fastify-type-provider-zod';
 import * as z from 'zod/mini';
 import { version } from '../../package.json';
 import { Refusal } from '../refusal';
-import { describeFault, firstFault, readJson, REQUEST } from '../storage/read-json';
+import { describeFault, firstFault } from '../storage/check-value';
+import { readJson, REQUEST } from '../storage/read-json';
 
 interface SchemaTypes extends Fastify.FastifyTypeProvider {
   validator: this['schema'] extends z.ZodMiniType ? z.output<this['schema']> : unknown;

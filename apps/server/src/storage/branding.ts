@@ -4,8 +4,9 @@ import type { TaggedBranding } from '@floorplan/core/sync/protocol';
 import type { Database } from '../database/tables';
 import { Refusal } from '../refusal';
 import { changeAccount, type Surroundings } from './change';
+import { checked } from './check-value';
 import { BRANDING, setPhotoUses } from './photo-uses';
-import { checked, REQUEST } from './read-json';
+import { REQUEST } from './read-json';
 
 export async function brandingOf(db: Database, userId: string): Promise<TaggedBranding | null> {
   const owner = await db

@@ -5,7 +5,8 @@ import { SCHEMA_VERSION } from '@floorplan/core/model/project';
 import { documentSchema, MAX_DOCUMENT_BYTES } from '@floorplan/core/sync/protocol';
 import * as z from 'zod/mini';
 import { Refusal } from '../refusal';
-import { checked, readJson, type Subject } from './read-json';
+import { checked } from './check-value';
+import { readJson, type Subject } from './read-json';
 
 const PROJECT: Subject = { name: 'The project', code: 'invalid-document' };
 const MAX_IMAGES_IN_NEWER_DOCUMENT = 5000;
