@@ -1,14 +1,13 @@
 // What the stores will be told, read from the projects that `expo prebuild` makes.
 import assert from 'node:assert/strict';
 import { execSync } from 'node:child_process';
-import { existsSync, readdirSync, readFileSync } from 'node:fs';
+import { existsSync } from 'node:fs';
 import { join } from 'node:path';
+import { APP, filesIn, read } from './files';
 
-const APP = 'apps/mobile';
 const IOS = `${APP}/ios/FloorPlans`;
 const ANDROID = `${APP}/android/app/src/main`;
 
-const read = (path: string) => readFileSync(path, 'utf8');
 const captured = (text: string, pattern: RegExp) =>
   [...new Set(Array.from(text.matchAll(pattern), ([, part = '']) => part))].sort();
 
@@ -51,9 +50,7 @@ function checkAndroidPermissions(): void {
 function checkPrivacyManifest(): void {
   const CATEGORY = /(NSPrivacyAccessedAPICategory\w+)/g;
   const ofLibraries = linkedPackages('ios').flatMap((folder) =>
-    readdirSync(folder, { recursive: true, encoding: 'utf8' })
-      .filter((name) => name.endsWith('.xcprivacy'))
-      .map((name) => read(join(folder, name))),
+    filesIn(folder, '.xcprivacy').map(read),
   );
   assert.deepEqual(
     captured(read(`${IOS}/PrivacyInfo.xcprivacy`), CATEGORY),

@@ -1,11 +1,10 @@
 // What can be proved of the phone app without Apple's or Google's tools.
 import { rmSync } from 'node:fs';
-import { bundlesWithStandIn } from './find-stand-in';
 import { checkNativeProjects } from './check-native-projects';
 import { checkRoomScan } from './check-room-scan';
+import { APP } from './files';
+import { bundlesWithStandIn } from './find-stand-in';
 import { run } from './run';
-
-const APP = 'apps/mobile';
 
 // A release is not minified either: Hermes compiles it.
 run(

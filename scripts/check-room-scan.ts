@@ -1,19 +1,11 @@
 // What can be proved of the scanning module without compiling it.
 import assert from 'node:assert/strict';
 import { execSync } from 'node:child_process';
-import { readdirSync, readFileSync } from 'node:fs';
-import { join } from 'node:path';
 import swift from '@ast-grep/lang-swift';
 import { parse, registerDynamicLanguage, type SgNode } from '@ast-grep/napi';
+import { APP, filesIn, read } from './files';
 
-const APP = 'apps/mobile';
 const MODULE = `${APP}/modules/room-scan`;
-
-const filesIn = (folder: string, ending: string): string[] =>
-  readdirSync(folder, { recursive: true, encoding: 'utf8' })
-    .filter((name) => name.endsWith(ending))
-    .map((name) => join(folder, name));
-const read = (path: string) => readFileSync(path, 'utf8');
 
 /** The parser marks what it cannot read, and stands an empty node in for a token that is missing. */
 function faultyLines(node: SgNode): number[] {
