@@ -4,6 +4,7 @@ import { request } from 'node:http';
 import { MAX_PHOTO_BYTES } from '@floorplan/core/sync/protocol';
 import { sql } from 'kysely';
 import { describe, expect, it, onTestFinished } from 'vitest';
+import { version } from '../../../package.json';
 import { after, PASSWORD, send, signUp } from '../testing/client';
 import { contract, newDeployment, onPostgres } from '../testing/deployments';
 import { jpegOf, newProject } from '../testing/documents';
@@ -17,10 +18,11 @@ async function deploy(isStateless = false) {
 
 contract((service) => {
   it('describes its routes from their schemas', async () => {
-    const { openapi, paths } = (await send(service.a, 'GET /openapi.json')).json;
+    const { openapi, info, paths } = (await send(service.a, 'GET /openapi.json')).json;
     const { put, get } = paths['/users/{userId}/projects/{projectId}.json'];
     const fieldsOf = ({ content }) => content['application/json'].schema.properties;
     expect([openapi, put.security]).toEqual(['3.1.0', [{ jwt: [] }]]);
+    expect(info.version).toBe(version);
     expect(fieldsOf(put.requestBody).title).toMatchObject({ maxLength: 80 });
     expect(put.parameters).toContainEqual(
       expect.objectContaining({ in: 'header', name: 'if-match' }),

@@ -5,7 +5,7 @@ import { problemSchema } from '@floorplan/core/sync/protocol';
 import type * as Fastify from 'fastify';
 import { jsonSchemaTransform } from 'fastify-type-provider-zod';
 import * as z from 'zod/mini';
-import { version } from '../../package.json';
+import { version } from '../../../../package.json';
 import { Refusal } from '../refusal';
 import { describeFault, firstFault } from '../storage/check-value';
 import { readJson, REQUEST } from '../storage/read-json';
