@@ -28,7 +28,7 @@ export function ShortcutsDialog({ onClose }: { readonly onClose: () => void }) {
     <Dialog title="Keyboard shortcuts" onClose={onClose}>
       <View style={styles.list}>
         {[...ALWAYS, ...ofTools].map(([what, keys]) => (
-          <View key={keys} style={styles.row}>
+          <View key={what} style={styles.row}>
             <Text style={styles.what}>{what}</Text>
             <Text variant="label">{keys}</Text>
           </View>
