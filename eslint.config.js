@@ -115,6 +115,14 @@ export default ts.config(
     rules: {
       'react-hooks/rules-of-hooks': 'error',
       'react-hooks/exhaustive-deps': 'error',
+      'no-restricted-syntax': [
+        'error',
+        {
+          selector:
+            "JSXElement[openingElement.name.name!=/^(Text|Hint)$/] > :matches(JSXText[value=/\\S/], JSXExpressionContainer[expression.value=' '])",
+          message: 'A phone draws text only inside Text.',
+        },
+      ],
       'no-restricted-properties': ['error', ...NOT_IN_HERMES.properties],
       'no-restricted-imports': [
         'error',
