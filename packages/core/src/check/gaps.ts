@@ -4,6 +4,7 @@ import {
   differenceOf,
   intersectionOf,
   offsetOf,
+  partsWiderThan,
   regionArea,
   type Region,
 } from '../geometry/clipping';
@@ -46,7 +47,7 @@ const accountedFor = ({ rooms, markedAreas }: Floor): Region => [
 
 /** The parts of a region that a cupboard would fit in. */
 const roomyParts = (region: Region): Polygon[] =>
-  offsetOf(offsetOf(region, -SHALLOWEST_CUPBOARD / 2), SHALLOWEST_CUPBOARD / 2).filter(
+  partsWiderThan(region, SHALLOWEST_CUPBOARD).filter(
     (ring) => signedArea(ring) >= SMALLEST_CUPBOARD,
   );
 

@@ -2,7 +2,7 @@ import { checkEdit } from '../edits/check-edit';
 import { overrideTotal } from '../edits/override-total';
 import { MISSING, type EditResult } from '../edits/result';
 import { boundsOf, centreOf, type Bounds } from '../geometry/bounds';
-import { differenceOf, offsetOf } from '../geometry/clipping';
+import { differenceOf, offsetOf, partsWiderThan } from '../geometry/clipping';
 import { distance } from '../geometry/point';
 import { signedArea } from '../geometry/polygon';
 import { leastBy } from '../geometry/scalar';
@@ -63,14 +63,14 @@ export const isAccepted = (floor: Floor, finding: Finding): boolean =>
 const LARGEST_CUPBOARD = 3;
 /** A longer run that is shallower than this is a row of wardrobes. */
 const NARROWEST_PASSAGE = 0.8;
-/** Slivers narrower than twice this are left to the walls. */
-const SLIVER = 0.1;
+/** Anything narrower is left to the walls. */
+const SLIVER = 0.2;
 
 /** Makes a room of a gap, with a partition between it and each of its neighbours. */
 export function fillGap(floor: Floor, { marks }: Finding, newId: NewId): EditResult {
   const gap = marks.flatMap((mark) => ('outline' in mark ? [mark.outline] : []));
   const clear = differenceOf(gap, offsetOf(floor.rooms.map(outlineOf), floor.partitionThickness));
-  const outline = leastBy(offsetOf(offsetOf(clear, -SLIVER), SLIVER), (ring) => -signedArea(ring));
+  const outline = leastBy(partsWiderThan(clear, SLIVER), (ring) => -signedArea(ring));
   if (!outline) return MISSING;
   const bare = createRoom(tidyRing(outline, []), 'drawn', newId);
   const cupboard = { ...bare, type: 'cupboard', label: ROOM_KINDS.cupboard.name } as const;

@@ -1,4 +1,3 @@
-import type { Bounds } from '../geometry/bounds';
 import { add, point, rotate, type Point } from '../geometry/point';
 import { sumOf } from '../geometry/scalar';
 import type { Colour, FontWeight, Layer, TextItem } from './display-list';
@@ -88,10 +87,3 @@ export function textCorners(item: TextItem): Point[] {
     add(item.at, rotate(corner, item.rotation ?? 0)),
   );
 }
-
-export const boundsAbout = ({ x, y }: Point, width: number, height: number): Bounds => ({
-  left: x - width / 2,
-  top: y - height / 2,
-  right: x + width / 2,
-  bottom: y + height / 2,
-});

@@ -3,8 +3,15 @@ import type { LaidOutSheet } from '../drawing/sheet/lay-out-sheet';
 import { INK, PAPER } from '../drawing/sheet/inks';
 import { findOnSheet, type SheetSelection } from '../drawing/sheet/rearrange';
 import { drawWatermark } from '../drawing/sheet/watermark';
-import { blockOf, boundsAbout, setBlock, wrap } from '../drawing/text-block';
-import { centreOf, cornersOf, growBounds, widthOf, type Bounds } from '../geometry/bounds';
+import { blockOf, setBlock, wrap } from '../drawing/text-block';
+import {
+  boundsAbout,
+  centreOf,
+  cornersOf,
+  growBounds,
+  widthOf,
+  type Bounds,
+} from '../geometry/bounds';
 import { point, type Point } from '../geometry/point';
 import { clamp } from '../geometry/scalar';
 import type { Id } from '../model/ids';

@@ -9,7 +9,7 @@ import {
   type Polygon,
 } from '../geometry/polygon';
 import { leastBy } from '../geometry/scalar';
-import { distanceToSegment, type Segment } from '../geometry/segment';
+import { distanceToSegment, endsOf, type Segment } from '../geometry/segment';
 import { coincide, SLIGHT_STEP, tidyRing } from '../geometry/tidy-ring';
 import { cachedByIdentity } from '../identity-cache';
 import type { Floor } from '../model/floor';
@@ -22,7 +22,6 @@ import { checkEdit } from './check-edit';
 import { OPENING_IN_THE_WAY, recut } from './recut';
 import { refuse, type Edited, type EditResult } from './result';
 import { builtRegion, piecesOf } from './spaces';
-import { endsOf } from './split-room';
 
 const FEWEST_FACETS = 3;
 

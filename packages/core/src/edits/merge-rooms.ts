@@ -1,5 +1,12 @@
 import { bandBeside } from '../geometry/band';
-import { differenceOf, intersectionOf, offsetOf, unionOf, type Region } from '../geometry/clipping';
+import {
+  closingOf,
+  differenceOf,
+  intersectionOf,
+  offsetOf,
+  unionOf,
+  type Region,
+} from '../geometry/clipping';
 import { areaOf, type Polygon } from '../geometry/polygon';
 import { tidyRing } from '../geometry/tidy-ring';
 import { facingWalls, sharedPart, type FacingWall } from '../model/facing-walls';
@@ -22,7 +29,7 @@ const RING = refuse(
 function joinedRings(floor: Floor, a: Room, b: Room, reach: number, limit?: Region): Polygon[] {
   const both = unionOf([outlineOf(a), outlineOf(b)]);
   const near = (room: Room) => offsetOf([outlineOf(room)], reach);
-  const bridged = offsetOf(offsetOf(both, reach), -reach);
+  const bridged = closingOf(both, 2 * reach);
   const wall = intersectionOf(
     intersectionOf(bridged, limit ?? bridged),
     intersectionOf(near(a), near(b)),

@@ -3,6 +3,7 @@ import { differenceOf, intersectionOf, regionArea } from '../geometry/clipping';
 import { advance, distance, ORIGIN, point, scale, type Point } from '../geometry/point';
 import { around, clockwise, type Polygon } from '../geometry/polygon';
 import { leastBy } from '../geometry/scalar';
+import { endsOf } from '../geometry/segment';
 import type { Floor } from '../model/floor';
 import type { Id, NewId } from '../model/ids';
 import { outlineOf } from '../model/room';
@@ -50,7 +51,7 @@ function rectanglesAt(view: RoomWallView, { width, length }: RectangleSize): Pol
 }
 
 function clearSpot(floor: Floor): Point {
-  const corners = wallsOf(floor).flatMap(({ start, end }) => [start, end]);
+  const corners = endsOf(wallsOf(floor));
   const { right, top } = boundsOf(corners);
   return corners.length > 0 ? point(right + CLEARANCE, top) : ORIGIN;
 }

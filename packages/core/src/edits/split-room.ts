@@ -2,7 +2,7 @@ import { differenceOf, offsetOf, regionArea, type Region } from '../geometry/cli
 import type { Point } from '../geometry/point';
 import { areaOf, signedArea, type Polygon } from '../geometry/polygon';
 import { leastBy, sumOf } from '../geometry/scalar';
-import type { Segment } from '../geometry/segment';
+import { endsOf, type Segment } from '../geometry/segment';
 import { tidyRing } from '../geometry/tidy-ring';
 import type { Floor } from '../model/floor';
 import type { NewId } from '../model/ids';
@@ -18,9 +18,6 @@ const ISLAND = refuse(
 );
 
 const NO_SPACE = refuse('no-space', 'There is no space for a wall there.');
-
-export const endsOf = (lines: readonly Segment[]): Point[] =>
-  lines.flatMap(({ start, end }) => [start, end]);
 
 /** The first piece keeps its drawn faces, and each later one makes way for the partitions. */
 function partitioned(pieces: readonly Region[], thickness: number, exact: readonly Point[]) {

@@ -66,3 +66,10 @@ export const boundsContain = (bounds: Bounds, p: Point, margin = 0): boolean =>
   p.x <= bounds.right + margin &&
   p.y >= bounds.top - margin &&
   p.y <= bounds.bottom + margin;
+
+export const boundsAbout = ({ x, y }: Point, width: number, height: number): Bounds => ({
+  left: x - width / 2,
+  top: y - height / 2,
+  right: x + width / 2,
+  bottom: y + height / 2,
+});

@@ -49,4 +49,8 @@ export const offsetOf = (region: Region, by: number, mitreLimit = 4): Region =>
 export const closingOf = (region: Region, width: number): Region =>
   offsetOf(offsetOf(region, width / 2), -width / 2);
 
+/** A region with every part narrower than `width` taken away. */
+export const partsWiderThan = (region: Region, width: number): Region =>
+  offsetOf(offsetOf(region, -width / 2), width / 2);
+
 export const regionArea = (region: Region): number => sumOf(region, signedArea);

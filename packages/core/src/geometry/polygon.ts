@@ -1,7 +1,6 @@
 import { boundsMeet, boundsOf } from './bounds';
-import { cross, distance, ORIGIN, subtract, type Point } from './point';
-import { sumOf } from './scalar';
-import { crossingOf, distanceToSegment, type Segment } from './segment';
+import { cross, ORIGIN, subtract, type Point } from './point';
+import { crossingOf, distanceToSegment, lengthOfLines, type Segment } from './segment';
 
 /** Corners in order, the first not repeated at the end. */
 export type Polygon = readonly Point[];
@@ -33,8 +32,7 @@ export function signedArea(polygon: Polygon): number {
 
 export const areaOf = (polygon: Polygon): number => Math.abs(signedArea(polygon));
 
-export const perimeterOf = (polygon: Polygon): number =>
-  sumOf(edgesOf(polygon), ({ start, end }) => distance(start, end));
+export const perimeterOf = (polygon: Polygon): number => lengthOfLines(edgesOf(polygon));
 
 export const clockwise = (polygon: Polygon): Polygon =>
   signedArea(polygon) < 0 ? [...polygon].reverse() : polygon;

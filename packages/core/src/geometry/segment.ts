@@ -1,5 +1,15 @@
-import { advance, cross, distance, dot, lerp, subtract, type Point } from './point';
-import { clamp, EPSILON } from './scalar';
+import {
+  advance,
+  angleOf,
+  cross,
+  directionOf,
+  distance,
+  dot,
+  lerp,
+  subtract,
+  type Point,
+} from './point';
+import { clamp, EPSILON, sumOf } from './scalar';
 
 export interface Segment {
   readonly start: Point;
@@ -48,3 +58,13 @@ export function distanceBetweenSegments(a: Segment, b: Segment): number {
     distanceToSegment(b, a.end),
   );
 }
+
+export const endsOf = (lines: readonly Segment[]): Point[] =>
+  lines.flatMap(({ start, end }) => [start, end]);
+
+export const lengthOfLines = (lines: readonly Segment[]): number =>
+  sumOf(lines, ({ start, end }) => distance(start, end));
+
+export const wayOf = ({ start, end }: Segment) => directionOf(start, end);
+
+export const bearingOf = ({ start, end }: Segment) => angleOf(subtract(end, start));

@@ -5,14 +5,8 @@ import { coincide } from '../geometry/tidy-ring';
 import { HAIR } from './faults';
 import type { Floor } from './floor';
 import { isSpan, spanFrom, viewOfSite, type SiteView } from './reading-views';
-import { alongWall, type Stretch } from './wall-stretches';
+import { alongWall, stretchFacing } from './wall-stretches';
 import { wallsOf, type WallView } from './wall-views';
-
-/** The stretch of `from` that has `to` straight ahead of it. It runs backwards when there is none. */
-export function stretchFacing(from: WallView, to: WallView): Stretch {
-  const ends = [alongWall(from, to.start), alongWall(from, to.end)];
-  return { from: Math.max(0, Math.min(...ends)), to: Math.min(from.length, Math.max(...ends)) };
-}
 
 const spanAt = (from: WallView, metres: number, to: WallView) =>
   spanFrom(from, clamp(metres / from.length, 0, 1), to);

@@ -62,3 +62,9 @@ export function solidStretches(floor: Floor, view: WallView, ignoredId?: Id): St
   }
   return solid;
 }
+
+/** The stretch of `from` that has `to` straight ahead of it. It runs backwards when there is none. */
+export function stretchFacing(from: WallView, to: WallView): Stretch {
+  const ends = [alongWall(from, to.start), alongWall(from, to.end)];
+  return { from: Math.max(0, Math.min(...ends)), to: Math.min(from.length, Math.max(...ends)) };
+}

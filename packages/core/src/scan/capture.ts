@@ -1,7 +1,6 @@
 import type { Box } from '../geometry/box';
-import { distance, type Point } from '../geometry/point';
+import type { Point } from '../geometry/point';
 import type { Polygon } from '../geometry/polygon';
-import { sumOf } from '../geometry/scalar';
 import type { Segment } from '../geometry/segment';
 import type { Motion } from '../model/motion';
 import type { OpeningType } from '../model/wall';
@@ -54,9 +53,3 @@ export const movedLine = <Line extends Segment>(line: Line, { to }: Motion): Lin
   start: to(line.start),
   end: to(line.end),
 });
-
-export const lengthOfLines = (lines: readonly Segment[]): number =>
-  sumOf(lines, ({ start, end }) => distance(start, end));
-
-export const endsOf = (lines: readonly Segment[]): Point[] =>
-  lines.flatMap(({ start, end }) => [start, end]);

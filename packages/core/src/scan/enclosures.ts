@@ -1,7 +1,7 @@
 import { dot, midpoint, subtract, type Point } from '../geometry/point';
 import { areaOf, distanceToOutline, polygonContains } from '../geometry/polygon';
-import type { Segment } from '../geometry/segment';
-import { lengthOfLines, type Capture } from './capture';
+import { lengthOfLines, type Segment } from '../geometry/segment';
+import type { Capture } from './capture';
 import { guessFromFloor, guessFromLooseEnds } from './guess-edges';
 import { cornersOfFace, wallGraphOf, WELD, type Edge, type WallGraph } from './wall-graph';
 

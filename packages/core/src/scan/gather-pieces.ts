@@ -2,13 +2,13 @@ import { boundsOf, isEmptyBounds } from '../geometry/bounds';
 import { mainAxisOf } from '../geometry/main-axis';
 import { add, point, rotate } from '../geometry/point';
 import { sumOf } from '../geometry/scalar';
+import { endsOf } from '../geometry/segment';
 import { overlapOf } from '../model/faults';
 import { SCAN_CLEARANCE } from '../model/limits';
 import { movedRoom, type Motion } from '../model/motion';
 import { outlineOf, roomArea, type Room } from '../model/room';
 import { wallsOfRoom } from '../model/wall-views';
 import type { Warning } from '../model/warning';
-import { endsOf } from './capture';
 import { movedContents, type Piece } from './pieces';
 
 /** Two rooms that share this much of the floor that either covers are one room. */

@@ -1,16 +1,20 @@
-import { directionOf, distance, dot, lerp, radians, subtract, type Point } from '../geometry/point';
+import { distance, dot, lerp, radians, subtract, type Point } from '../geometry/point';
 import { edgesOf, type Polygon } from '../geometry/polygon';
 import { clamp, leastBy } from '../geometry/scalar';
-import { crossingOf, distanceToSegment, fractionAlong, meetOfLines } from '../geometry/segment';
+import {
+  crossingOf,
+  distanceToSegment,
+  endsOf,
+  fractionAlong,
+  meetOfLines,
+  wayOf,
+} from '../geometry/segment';
 import { nearestOnSegment, type Segment } from '../geometry/segment';
-import { endsOf } from './capture';
 import { WELD } from './wall-graph';
 
 /** A floor's outline strays this far from the walls that it follows. */
 const STRAY = 0.2;
 const ALONGSIDE = Math.cos(radians(20));
-
-const wayOf = ({ start, end }: Segment) => directionOf(start, end);
 
 /** The parts of an edge that no wall runs along. */
 function unwalledParts(edge: Segment, walls: readonly Segment[]): Segment[] {

@@ -2,7 +2,7 @@ import { jointsOf, recut, withCornersAt } from '../edits/recut';
 import { withRoom } from '../edits/replace';
 import { seatOpening } from '../edits/seat-opening';
 import { boundsMeet } from '../geometry/bounds';
-import { differenceOf, intersectionOf, offsetOf } from '../geometry/clipping';
+import { differenceOf, intersectionOf, offsetOf, partsWiderThan } from '../geometry/clipping';
 import { distance } from '../geometry/point';
 import { signedArea, type Polygon } from '../geometry/polygon';
 import { leastBy } from '../geometry/scalar';
@@ -29,7 +29,7 @@ export const overlapDeeply: OverlapTest = (a, b) =>
 /** What is left of a room a wall away from another, without the slivers that cutting leaves. */
 function remainderOf(room: Room, other: Room, partition: number): Polygon | undefined {
   const left = differenceOf([outlineOf(room)], offsetOf([outlineOf(other)], partition));
-  const solid = offsetOf(offsetOf(left, -DEEPEST_CROSSING / 2), DEEPEST_CROSSING / 2);
+  const solid = partsWiderThan(left, DEEPEST_CROSSING);
   const rings = intersectionOf(solid, left);
   if (rings.some((ring) => signedArea(ring) < -SPECK)) return undefined;
   const largest = leastBy(rings, (ring) => -signedArea(ring));

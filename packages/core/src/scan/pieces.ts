@@ -3,12 +3,12 @@ import { boundsContain, boundsOf, centreOf } from '../geometry/bounds';
 import { mainAxisOf, offSquare } from '../geometry/main-axis';
 import { dot, midpoint, rotate, subtract, type Point } from '../geometry/point';
 import { leastBy } from '../geometry/scalar';
-import { distanceToSegment, type Segment } from '../geometry/segment';
+import { distanceToSegment, endsOf, type Segment } from '../geometry/segment';
 import type { Floor } from '../model/floor';
 import type { NewId } from '../model/ids';
 import { movedPart, type Motion } from '../model/motion';
 import { createRoom, type Room } from '../model/room';
-import { endsOf, movedLine, type Capture, type ScannedOpening } from './capture';
+import { movedLine, type Capture, type ScannedOpening } from './capture';
 import type { Enclosure, Enclosures } from './enclosures';
 import { NEARLY_SQUARE, squaredDirections, squaredRoom, withoutSlips } from './square-up';
 

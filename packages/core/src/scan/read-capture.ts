@@ -2,10 +2,10 @@ import * as z from 'zod/mini';
 import { refuse, type Refused } from '../edits/result';
 import { boundsContain, boundsOf, heightOf, widthOf } from '../geometry/bounds';
 import { advance, directionOf, distance, lerp, midpoint, type Point } from '../geometry/point';
-import { fractionAlong } from '../geometry/segment';
+import { endsOf, fractionAlong } from '../geometry/segment';
 import { MAX_WALL_LENGTH } from '../model/limits';
 import type { Warning } from '../model/warning';
-import { endsOf, MAX_CAPTURE_PARTS, MAX_CAPTURE_WALLS, MAX_CAPTURES } from './capture';
+import { MAX_CAPTURE_PARTS, MAX_CAPTURE_WALLS, MAX_CAPTURES } from './capture';
 import { MAX_FLOOR_OUTLINE_CORNERS, MAX_SCAN_SPAN } from './capture';
 import type { Capture, ScannedOpening, ScannedWall } from './capture';
 import {

@@ -1,9 +1,9 @@
 import { boundsMeet, boundsOf } from '../geometry/bounds';
 import { offSquare } from '../geometry/main-axis';
-import { angleOf, cross, directionOf, distance, dot, fromAngle, radians } from '../geometry/point';
+import { cross, directionOf, distance, dot, fromAngle, radians } from '../geometry/point';
 import { subtract, turnRight, type Point } from '../geometry/point';
 import { around, selfCrossingOf } from '../geometry/polygon';
-import { distanceBetweenSegments, type Segment } from '../geometry/segment';
+import { bearingOf, distanceBetweenSegments, type Segment } from '../geometry/segment';
 import { adjustOutlines, moves, runsAlong, sidesOfOutlines } from '../survey/corner-network';
 import type { Enclosure, ScannedSide } from './enclosures';
 
@@ -15,7 +15,6 @@ const WIDEST_SWING = 0.25;
 const SLIP = 0.06;
 const NEIGHBOURING = 0.35;
 
-const bearingOf = ({ start, end }: Segment) => angleOf(subtract(end, start));
 const lengthOf = ({ start, end }: Segment) => distance(start, end);
 
 function isNearlySquareTo(line: Segment, axis: number): boolean {

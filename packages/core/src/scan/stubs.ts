@@ -1,7 +1,7 @@
 import { boundsContain } from '../geometry/bounds';
-import { advance, directionOf, distance, dot, midpoint, type Point } from '../geometry/point';
+import { advance, distance, dot, midpoint, type Point } from '../geometry/point';
 import { leastBy } from '../geometry/scalar';
-import { distanceToSegment, meetOfLines, type Segment } from '../geometry/segment';
+import { distanceToSegment, meetOfLines, wayOf, type Segment } from '../geometry/segment';
 import type { Floor } from '../model/floor';
 import type { NewId } from '../model/ids';
 import { MIN_WALL_LENGTH } from '../model/limits';
@@ -12,8 +12,6 @@ import { squaredDirections } from './square-up';
 
 /** Squaring and fitting part a stub from the wall that it met by no more than this. */
 const PARTED = 0.17;
-
-const wayOf = ({ start, end }: Segment) => directionOf(start, end);
 
 /** Takes an end on, or back, to the nearest wall across its path. */
 function rejoined(end: Point, way: Point, walls: readonly Segment[]): Point {

@@ -1,7 +1,13 @@
 import { boundsMeet, boundsOf } from '../geometry/bounds';
-import { angleOf, distance, subtract, type Point } from '../geometry/point';
+import { distance, type Point } from '../geometry/point';
 import { around, signedArea } from '../geometry/polygon';
-import { crossingOf, distanceToSegment, fractionAlong, type Segment } from '../geometry/segment';
+import {
+  bearingOf,
+  crossingOf,
+  distanceToSegment,
+  fractionAlong,
+  type Segment,
+} from '../geometry/segment';
 
 /** Ends this close are one corner. Real walls are as short as 12 cm. */
 export const WELD = 0.02;
@@ -61,8 +67,7 @@ function edgesBetweenJunctions<Line extends Segment>(lines: readonly Line[]) {
       leaving.get(end)?.push({ start: end, end: start, line: run.line });
     });
   }
-  const bearing = ({ start, end }: Segment) => angleOf(subtract(end, start));
-  for (const edges of leaving.values()) edges.sort((a, b) => bearing(a) - bearing(b));
+  for (const edges of leaving.values()) edges.sort((a, b) => bearingOf(a) - bearingOf(b));
   return leaving;
 }
 

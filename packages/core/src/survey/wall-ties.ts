@@ -6,7 +6,7 @@ import { cachedByIdentity } from '../identity-cache';
 import type { Id } from '../model/ids';
 import { DEEPEST_CROSSING, MAX_PARTITION } from '../model/limits';
 import { roomBounds, type Room } from '../model/room';
-import { alongWall, outFromWall } from '../model/wall-stretches';
+import { outFromWall, stretchFacing } from '../model/wall-stretches';
 import { wallsOfRoom, type RoomWallView } from '../model/wall-views';
 
 /** Two faces of different rooms that belong a set distance apart. */
@@ -26,10 +26,9 @@ const OUT_OF_LINE = 0.2;
 const WIDEST_BREAK = 1.5;
 
 function tieOf(face: RoomWallView, other: RoomWallView): Tie {
-  const ends = [alongWall(face, other.start), alongWall(face, other.end)];
-  const shared = Math.min(face.length, Math.max(...ends)) - Math.max(0, Math.min(...ends));
+  const { from, to } = stretchFacing(face, other);
   const behind = -outFromWall(face, nearestOnSegment(other, midpoint(face.start, face.end)));
-  return { face, other, behind, shared };
+  return { face, other, behind, shared: to - from };
 }
 
 const isBackToBack = ({ behind, shared }: Tie) =>

@@ -1,5 +1,5 @@
+import { offSquare } from '../geometry/main-axis';
 import { angleOf, fromAngle, point, type Point } from '../geometry/point';
-import { roundTo } from '../geometry/scalar';
 
 export const QUARTER_TURN = Math.PI / 2;
 
@@ -11,5 +11,4 @@ export function bearing(angle: number): Point {
 }
 
 /** How far a wall is turned from square to the page: less than an eighth of a turn either way. */
-export const skewOf = (direction: Point): number =>
-  angleOf(direction) - roundTo(angleOf(direction), QUARTER_TURN);
+export const skewOf = (direction: Point): number => offSquare(angleOf(direction));

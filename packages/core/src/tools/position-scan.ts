@@ -5,7 +5,7 @@ import { mainAxisOf } from '../geometry/main-axis';
 import { add, advance, angleOf, midpoint, point, rotate, subtract } from '../geometry/point';
 import type { Point } from '../geometry/point';
 import { leastBy } from '../geometry/scalar';
-import { distanceToSegment } from '../geometry/segment';
+import { distanceToSegment, endsOf } from '../geometry/segment';
 import { additionTo, withAddition } from '../model/additions';
 import type { Floor } from '../model/floor';
 import { SCAN_CLEARANCE } from '../model/limits';
@@ -20,8 +20,7 @@ import type { Draft, Tool, ToolContext, ToolStep } from './tool';
 
 const NOT_A_DOOR = refuse('not-a-door', 'Tap a door or an opening.');
 
-const extentOf = (floor: Floor): Bounds =>
-  boundsOf(wallsOf(floor).flatMap((w) => [w.start, w.end]));
+const extentOf = (floor: Floor): Bounds => boundsOf(endsOf(wallsOf(floor)));
 
 const moved = (base: Floor, scan: Floor, motion: Motion): Edited => ({
   ok: true,

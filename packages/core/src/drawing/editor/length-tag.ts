@@ -1,4 +1,4 @@
-import { boundsMeet, boundsOf, cornersOf, type Bounds } from '../../geometry/bounds';
+import { boundsAbout, boundsMeet, boundsOf, cornersOf, type Bounds } from '../../geometry/bounds';
 import {
   advance,
   angleOf,
@@ -13,7 +13,7 @@ import {
 import type { Segment } from '../../geometry/segment';
 import { formatLength } from '../../model/units';
 import type { DisplayItem, DisplayList } from '../display-list';
-import { blockOf, boundsAbout, setBlock } from '../text-block';
+import { blockOf, setBlock } from '../text-block';
 import { transformBounds } from '../walk';
 import { filled, pinnedAt, type Pen } from './pen';
 

@@ -1,4 +1,4 @@
-import { boundsMeet, boundsOf, cornersOf, type Bounds } from '../../geometry/bounds';
+import { boundsAbout, boundsMeet, boundsOf, cornersOf, type Bounds } from '../../geometry/bounds';
 import {
   add,
   advance,
@@ -24,7 +24,7 @@ import {
 import { roomArea } from '../../model/room';
 import { lengthAsTyped } from '../../model/typed-length';
 import type { DisplayList } from '../display-list';
-import { blockOf, boundsAbout, setBlock } from '../text-block';
+import { blockOf, setBlock } from '../text-block';
 import { readableAngleOf } from './length-tag';
 import { dots, filled, lines, pinnedAt, type Pen } from './pen';
 

@@ -1,12 +1,11 @@
 import polylabel from 'polylabel';
-import { boundsMeet, centreOf, heightOf, widthOf } from '../../geometry/bounds';
+import { boundsAbout, boundsMeet, centreOf, heightOf, widthOf } from '../../geometry/bounds';
 import { edgeMeets, shadowOf } from '../../geometry/edge-meets';
 import { distance, point, type Point } from '../../geometry/point';
 import { distanceToOutline, edgesOf, polygonContains } from '../../geometry/polygon';
 import { clamp } from '../../geometry/scalar';
 import { cachedByIdentity } from '../../identity-cache';
 import { outlineOf, roomBounds, type Room } from '../../model/room';
-import { boundsAbout } from '../text-block';
 import { covers, type Obstacle } from './obstacle';
 
 const MOST_ROWS = 24;

@@ -1,4 +1,5 @@
 import {
+  boundsAbout,
   boundsMeet,
   boundsOf,
   growBounds,
@@ -21,7 +22,7 @@ import { edgesOf } from '../../geometry/polygon';
 import { clamp, leastBy, sumOf } from '../../geometry/scalar';
 import { crossingOf, distanceToSegment, type Segment } from '../../geometry/segment';
 import { outlineOf, roomAt, roomBounds, type Room } from '../../model/room';
-import { boundsAbout, type TextBlock } from '../text-block';
+import type { TextBlock } from '../text-block';
 import { isClear, type Obstacle } from './obstacle';
 
 /** From a dot in the room to the label, or from an arrowhead outside its wall when it `points`. */

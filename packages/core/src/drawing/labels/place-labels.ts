@@ -1,9 +1,16 @@
-import { centreOf, cornersOf, growBounds, joinBounds, type Bounds } from '../../geometry/bounds';
+import {
+  boundsAbout,
+  centreOf,
+  cornersOf,
+  growBounds,
+  joinBounds,
+  type Bounds,
+} from '../../geometry/bounds';
 import { advance, directionOf, fromAngle, point, type Point } from '../../geometry/point';
 import { polygonContains, type Polygon } from '../../geometry/polygon';
 import { outlineOf, roomArea, roomBounds, type Room } from '../../model/room';
 import type { DisplayItem, PathItem, TextItem } from '../display-list';
-import { boundsAbout, setBlock, type TextBlock } from '../text-block';
+import { setBlock, type TextBlock } from '../text-block';
 import { arrowhead, arrowheadsOf } from './arrowheads';
 import { heartOf, spotFinder } from './free-spot';
 import { inkOf, isClear, solidObstacle, type Obstacle } from './obstacle';

@@ -1,3 +1,4 @@
+import { heightOf, widthOf, type Bounds } from '../../geometry/bounds';
 import type { Presentation } from '../../model/presentation';
 
 /** Millimetres. */
@@ -29,3 +30,6 @@ export function pageSizes({ pageSize, orientation }: Presentation, aspect?: numb
     ];
   });
 }
+
+export const scaleToFit = (extent: Bounds, space: Page): number =>
+  Math.min(space.width / widthOf(extent), space.height / heightOf(extent));

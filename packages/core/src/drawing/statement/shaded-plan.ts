@@ -1,4 +1,4 @@
-import { boundsOf, centreOf, heightOf, joinBounds, widthOf } from '../../geometry/bounds';
+import { boundsOf, centreOf, heightOf, joinBounds } from '../../geometry/bounds';
 import type { Bounds } from '../../geometry/bounds';
 import { point } from '../../geometry/point';
 import type { Floor } from '../../model/floor';
@@ -15,7 +15,7 @@ import { inkOf, type Obstacle } from '../labels/obstacle';
 import { placeLabels } from '../labels/place-labels';
 import { labelBlocks, type Lettering, type Wording } from '../labels/wording';
 import { INK, PAPER, QUIET_INK } from '../sheet/inks';
-import type { Page } from '../sheet/pages';
+import { scaleToFit, type Page } from '../sheet/pages';
 import { drawParts } from '../symbols/parts';
 import { SHADE_COLOURS } from './shades';
 
@@ -97,9 +97,6 @@ function drawNumbered(floor: Floor, millimetre: number) {
     extent: labels.map(({ box }) => box).reduce(joinBounds, drawn),
   };
 }
-
-const scaleToFit = (extent: Bounds, space: Page): number =>
-  Math.min(space.width / widthOf(extent), space.height / heightOf(extent));
 
 function placed(floor: Floor, items: DisplayList, extent: Bounds, scale: number, space: Page) {
   const offset = point(space.width / 2 - centreOf(extent).x * scale, -extent.top * scale);

@@ -1,4 +1,4 @@
-import { boundsOf, cornersOf, growBounds } from '../../geometry/bounds';
+import { boundsAbout, boundsOf, cornersOf, growBounds } from '../../geometry/bounds';
 import { intersectionOf, regionArea } from '../../geometry/clipping';
 import { nearbyAmong } from '../../geometry/nearby';
 import {
@@ -18,13 +18,12 @@ import {
   polygonContains,
   type Polygon,
 } from '../../geometry/polygon';
-import { sumOf } from '../../geometry/scalar';
-import type { Segment } from '../../geometry/segment';
+import { lengthOfLines, type Segment } from '../../geometry/segment';
 import { trim } from '../../geometry/trim';
 import type { Stairs } from '../../model/parts';
 import type { DisplayList } from '../display-list';
 import { cachedDrawing, type PlanStyle } from '../plan-style';
-import { boundsAbout, setBlock, type TextBlock } from '../text-block';
+import { setBlock, type TextBlock } from '../text-block';
 import { asContours, marksOn, wordBlock } from './marks';
 import { flightOf } from './stair-shapes';
 
@@ -33,8 +32,6 @@ const WORDS = { up: 'Up', down: 'Dn' };
 const SHARED = 0.47;
 
 const legsOf = (path: readonly Point[]): Segment[] => edgesOf(path).slice(0, -1);
-const lengthOf = (legs: readonly Segment[]) =>
-  sumOf(legs, ({ start, end }) => distance(start, end));
 
 /** The part of a walk between two distances along it. */
 function stretchOf(legs: readonly Segment[], from: number, to: number): Segment[] {
@@ -51,7 +48,11 @@ function stretchOf(legs: readonly Segment[], from: number, to: number): Segment[
 
 /** The first place on the walk where the word stands wholly on the stairs. */
 function spotFor(word: TextBlock, walk: readonly Segment[], outline: Polygon, millimetre: number) {
-  for (let along = millimetre; along < lengthOf(walk) - 3 * millimetre; along += millimetre / 2) {
+  for (
+    let along = millimetre;
+    along < lengthOfLines(walk) - 3 * millimetre;
+    along += millimetre / 2
+  ) {
     const at = stretchOf(walk, along, Infinity)[0]?.start;
     const gap =
       at && cornersOf(growBounds(boundsAbout(at, word.width, word.height), 0.2 * millimetre));
@@ -68,7 +69,7 @@ function drawSteps(stairs: Stairs, share: number, style: PlanStyle): DisplayList
   const fromHere = <Item>(items: readonly Item[]) =>
     stairs.direction === 'up' ? items : [...items].reverse();
   const whole = legsOf(fromHere(flight.walk));
-  const walk = stretchOf(whole, 0, lengthOf(whole) * share - 0.8 * millimetre);
+  const walk = stretchOf(whole, 0, lengthOfLines(whole) * share - 0.8 * millimetre);
   const word = wordBlock(WORDS[stairs.direction], style);
   const spot = spotFor(word, walk, flight.outline, millimetre);
   const roundWord = (line: Segment) => (spot ? trim(line, spot.gap, 'outside') : [line]);
@@ -90,7 +91,7 @@ function drawSteps(stairs: Stairs, share: number, style: PlanStyle): DisplayList
 /** The slanted double line at which a rising flight is cut away to show the one beneath. */
 function drawBreak(stairs: Stairs, style: PlanStyle): DisplayList {
   const { outline, walk } = flightOf(stairs);
-  const [leg] = stretchOf(legsOf(walk), lengthOf(legsOf(walk)) / 2, Infinity);
+  const [leg] = stretchOf(legsOf(walk), lengthOfLines(legsOf(walk)) / 2, Infinity);
   if (!leg) return [];
   const heading = directionOf(leg.start, leg.end);
   const slant = advance(turnRight(heading), heading, 0.3);

@@ -4,13 +4,13 @@ import { leastBy } from '../../geometry/scalar';
 import { HAIR } from '../../model/faults';
 import type { Floor } from '../../model/floor';
 import type { Reading, ReadingSource } from '../../model/reading';
-import { landsOnFace, siteAlong, spanNear, stretchFacing } from '../../model/reading-sites';
+import { landsOnFace, siteAlong, spanNear } from '../../model/reading-sites';
 import { facesHeldBy, isMet, isSpan, missOf, readingsOf } from '../../model/reading-views';
 import type { ReadingView, SiteView } from '../../model/reading-views';
 import { formatReading, readingsInWords } from '../../model/reading-words';
 import type { Target } from '../../model/target';
 import type { Units } from '../../model/units';
-import { outFromWall } from '../../model/wall-stretches';
+import { outFromWall, stretchFacing } from '../../model/wall-stretches';
 import { wallsOf, type WallView } from '../../model/wall-views';
 import { contradictionInWords, contradictionsOf, readingsAgainst } from '../contradictions';
 

@@ -1,8 +1,8 @@
 import { boundsOf, growBounds, heightOf, widthOf } from '@floorplan/core/geometry/bounds';
 import { mainAxisOf } from '@floorplan/core/geometry/main-axis';
-import type { Segment } from '@floorplan/core/geometry/segment';
+import { endsOf, type Segment } from '@floorplan/core/geometry/segment';
 import { turnAbout } from '@floorplan/core/model/motion';
-import { endsOf, movedLine } from '@floorplan/core/scan/capture';
+import { movedLine } from '@floorplan/core/scan/capture';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
 import { useColours } from '../../../ui/theme';
