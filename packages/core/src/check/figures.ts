@@ -1,18 +1,18 @@
 import type { AreaBasis } from '../model/area-basis';
 import type { Floor } from '../model/floor';
-import { formatMiss, readingsInWords } from '../model/reading-words';
+import { readingsInWords } from '../model/reading-words';
 import { roomName } from '../model/room';
 import { formatArea, type Units } from '../model/units';
 import { floorFigure, isOverrideStale } from '../survey/area-bases';
-import { contradictionsOf } from '../survey/contradictions';
+import { contradictionsOf, headlineOf } from '../survey/contradictions';
 import { findingOn, type Finding, type FloorCheck } from './finding';
 
 export const contradictoryReadings: FloorCheck = (floor, units) =>
-  contradictionsOf(floor).map(({ overruled, against, miss, target }) => {
+  contradictionsOf(floor).map((found) => {
+    const { overruled, against, target } = found;
     const [readings, { room }] = [[overruled, ...against], overruled.from];
-    const subject = against.length > 0 ? 'Readings disagree' : 'The plan misses a reading';
     return findingOn(floor, 'readings-disagree', overruled.reading.id, {
-      title: `${subject} by ${formatMiss(miss, units)}${room ? ` in ${roomName(room)}` : ''}`,
+      title: `${headlineOf(found, units)}${room ? ` in ${roomName(room)}` : ''}`,
       advice: `Measure again: ${readingsInWords(readings, units)}.`,
       target,
       marks: readings.map(({ start, end }) => ({ outline: [start, end] })),

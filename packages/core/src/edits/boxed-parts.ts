@@ -1,18 +1,13 @@
 import type { Box } from '../geometry/box';
-import { point, type Point } from '../geometry/point';
+import { point } from '../geometry/point';
 import { HAIR } from '../model/faults';
 import { rangeInWords } from '../model/limit-words';
-import { MAX_COORDINATE, MAX_WALL_LENGTH, MIN_WALL_LENGTH } from '../model/limits';
+import { MAX_WALL_LENGTH, MIN_WALL_LENGTH } from '../model/limits';
 import type { Fixture, Stairs } from '../model/parts';
+import { checkPlace } from './check-edit';
 import { refuse, type Refused } from './result';
 
 // What stairs and fixtures have in common: each fills a box.
-
-export function checkPlace(points: readonly Point[]): Refused | undefined {
-  return points.every(({ x, y }) => Math.abs(x) <= MAX_COORDINATE && Math.abs(y) <= MAX_COORDINATE)
-    ? undefined
-    : refuse('too-far', 'That is too far from the rest of the plan.');
-}
 
 /** A side that was already tiny, as in an imported plan, does not stop the part being moved. */
 export function checkBox(box: Box, was?: Box): Refused | undefined {

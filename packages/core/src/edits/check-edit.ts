@@ -1,3 +1,4 @@
+import type { Point } from '../geometry/point';
 import { crossesItself, faultOfWall, HAIR, overlapOf, type WallFault } from '../model/faults';
 import type { Floor } from '../model/floor';
 import { mostInWords } from '../model/limit-words';
@@ -86,10 +87,8 @@ function checkFreeWalls(before: Floor, after: Floor): Refused | undefined {
 
 function checkWalls(before: Floor, walls: readonly WallView[]): Refused | undefined {
   for (const view of walls) {
-    const corners = [view.start.x, view.start.y, view.end.x, view.end.y];
-    if (!corners.every((value) => Math.abs(value) <= MAX_COORDINATE)) {
-      return refuse('too-far', 'That is too far from the rest of the plan.');
-    }
+    const tooFar = checkPlace([view.start, view.end]);
+    if (tooFar) return tooFar;
     const fault = faultOfWall(view);
     if (!fault) continue;
     const was = findWall(before, view.id);
@@ -127,3 +126,9 @@ function checkOtherFaces(before: Floor, after: Floor, room: Room): Refused | und
 
 const nameOf = (room: Room, unnamed = 'the room'): string =>
   room.label || room.type !== 'other' ? `“${roomName(room)}”` : unnamed;
+
+export function checkPlace(points: readonly Point[]): Refused | undefined {
+  return points.every(({ x, y }) => Math.abs(x) <= MAX_COORDINATE && Math.abs(y) <= MAX_COORDINATE)
+    ? undefined
+    : refuse('too-far', 'That is too far from the rest of the plan.');
+}

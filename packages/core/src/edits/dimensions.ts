@@ -5,8 +5,7 @@ import type { Floor } from '../model/floor';
 import type { Id, NewId } from '../model/ids';
 import { MAX_WALL_LENGTH } from '../model/limits';
 import type { Dimension } from '../model/parts';
-import { checkPlace } from './boxed-parts';
-import { checkEdit } from './check-edit';
+import { checkEdit, checkPlace } from './check-edit';
 import { replaceById } from './replace';
 import { MISSING, refuse, type EditResult, type Refused } from './result';
 

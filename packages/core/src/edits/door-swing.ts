@@ -3,7 +3,7 @@ import { differenceOf, intersectionOf, regionArea } from '../geometry/clipping';
 import { advance, radians, scale } from '../geometry/point';
 import { clockwise, type Polygon } from '../geometry/polygon';
 import { leastBy, sumOf } from '../geometry/scalar';
-import { facingWalls, type FacingWall } from '../model/facing-walls';
+import { faceBehind } from '../model/facing-walls';
 import type { Floor } from '../model/floor';
 import { footprintOf } from '../model/parts';
 import { outlineOf, roomArea, roomBounds, standingOf, type Room } from '../model/room';
@@ -41,13 +41,6 @@ const isIndoors = (room: Room | null | undefined): room is Room =>
 function privacyOf(room: Room): number {
   if (room.type === 'cupboard' || roomArea(room) < CUPBOARD_AREA) return -1;
   return room.type === 'garage' ? 0 : PRIVACY[ROOM_KINDS[room.type].family];
-}
-
-function faceBehind(floor: Floor, view: WallView, door: Opening): FacingWall | undefined {
-  const middle = door.offset + door.width / 2;
-  return view.room
-    ? facingWalls(floor, view).find(({ from, to }) => from <= middle && middle <= to)
-    : undefined;
 }
 
 function usuallyOpensOut(door: Opening, here: Room | null, beyond: Room | undefined): boolean {

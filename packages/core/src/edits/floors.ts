@@ -1,4 +1,5 @@
 import * as z from 'zod/mini';
+import { tooLongInWords } from '../model/fields';
 import { createFloor, floorSchema, type Floor } from '../model/floor';
 import type { Id, NewId } from '../model/ids';
 import { HIGHEST_LEVEL, LOWEST_LEVEL, MAX_FLOORS, MAX_NAME_LENGTH } from '../model/limits';
@@ -13,7 +14,7 @@ export const floorTitleSchema = z.object({
     .check(
       z.trim(),
       z.minLength(1, 'Give the floor a name.'),
-      z.maxLength(MAX_NAME_LENGTH, `Use at most ${MAX_NAME_LENGTH} characters.`),
+      z.maxLength(MAX_NAME_LENGTH, tooLongInWords(MAX_NAME_LENGTH)),
     ),
   level: floorSchema.shape.level,
 });

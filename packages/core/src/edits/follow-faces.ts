@@ -1,16 +1,18 @@
-import { add, advance, dot, magnitude, midpoint, point, rotate, scale } from '../geometry/point';
+import { add, advance, dot, magnitude, midpoint, rotate, scale } from '../geometry/point';
 import type { Point } from '../geometry/point';
 import { distanceToOutline, type Polygon } from '../geometry/polygon';
 import { distanceToSegment } from '../geometry/segment';
 import type { Floor } from '../model/floor';
 import { MIN_WALL_LENGTH } from '../model/limits';
 import { movedPart, shiftBy } from '../model/motion';
-import { footprintOf, type Fixture, type MarkedArea, type Stairs } from '../model/parts';
+import { footprintOf, isWorktop, type Fixture, type MarkedArea, type Stairs } from '../model/parts';
 import { roomAt, type Room } from '../model/room';
 import { alongWall, outFromWall } from '../model/wall-stretches';
 import { wallsOfRoom, type RoomWallView } from '../model/wall-views';
+import { inBox } from './boxed-parts';
 import { runFrom, withFreeEndsMoved } from './free-ends';
 import { roomOfMark } from './move-rooms';
+import { replaceEach } from './replace';
 
 /** A sink on a worktop is this near the wall, and goes where the worktop goes. */
 export const AGAINST = 0.12;
@@ -24,14 +26,6 @@ interface Sliding {
 
 const faceAt = (faces: readonly RoomWallView[], p: Point, within = AGAINST) =>
   faces.find((face) => distanceToSegment(face, p) <= within);
-
-export function changed<Item>(
-  items: readonly Item[],
-  change: (item: Item) => Item,
-): readonly Item[] {
-  const result = items.map(change);
-  return result.some((item, index) => item !== items[index]) ? result : items;
-}
 
 /** The sliding face that a shape stands against, and whether a face that stays holds it too. */
 function holdOn({ faces, by }: Sliding, rooms: readonly Room[], shape: Polygon, within?: number) {
@@ -59,23 +53,7 @@ function stretched<Part extends Stairs | Fixture>(part: Part, face: RoomWallView
   const { rect } = part;
   const [w, h] = isEndOn(part, face) ? [rect.w + growth, rect.h] : [rect.w, rect.h + growth];
   if (Math.min(w, h) < MIN_WALL_LENGTH) return movedPart(part, shiftBy(by));
-  return inBox(part, advance(rect, face.inward, -growth / 2), w, h);
-}
-
-export function inBox<Part extends Stairs | Fixture>(
-  part: Part,
-  centre: Point,
-  w: number,
-  h: number,
-): Part {
-  const { rect, footprint } = part;
-  return {
-    ...part,
-    rect: { ...rect, ...centre, w, h },
-    ...(footprint && {
-      footprint: footprint.map(({ x, y }) => point((x * w) / rect.w, (y * h) / rect.h)),
-    }),
-  };
+  return inBox(part, { ...rect, ...advance(rect, face.inward, -growth / 2), w, h });
 }
 
 /** A part that stood clear of a face is pushed ahead of it once the face gets there. */
@@ -87,9 +65,6 @@ function sweptBy<Part extends Stairs | Fixture>(part: Part, face: RoomWallView, 
   const push = dot(by, face.inward) - clearance;
   return isInFront && push > 0 ? movedPart(part, shiftBy(scale(face.inward, push))) : part;
 }
-
-export const isWorktop = (part: Stairs | Fixture): boolean =>
-  'kind' in part && part.kind === 'worktop';
 
 /** The face behind the other leg of an L of worktop, when that leg moves away or nearer. */
 function faceBehindOtherLeg(sliding: Sliding, room: Room, worktop: Stairs | Fixture) {
@@ -152,8 +127,8 @@ export function followFaces(floor: Floor, faces: readonly RoomWallView[], by: Po
   const sliding = { floor, faces, by, rooms: [...new Set(faces.map(({ room }) => room))] };
   return {
     ...withFreeEndsMoved(floor, followingEnds(sliding), (end) => add(end, by)),
-    stairs: changed(floor.stairs, (part) => followPart(sliding, part)),
-    fixtures: changed(floor.fixtures, (part) => followPart(sliding, part)),
-    markedAreas: changed(floor.markedAreas, (mark) => followMark(sliding, mark)),
+    stairs: replaceEach(floor.stairs, (part) => followPart(sliding, part)),
+    fixtures: replaceEach(floor.fixtures, (part) => followPart(sliding, part)),
+    markedAreas: replaceEach(floor.markedAreas, (mark) => followMark(sliding, mark)),
   };
 }

@@ -10,14 +10,16 @@ import { HAIR } from '../model/faults';
 import type { Floor } from '../model/floor';
 import { MIN_WALL_LENGTH } from '../model/limits';
 import { movedPart, shiftBy } from '../model/motion';
-import type { Fixture, Stairs } from '../model/parts';
+import { isWorktop, type Fixture, type Stairs } from '../model/parts';
 import { outlineOf, roomAt, roomBounds, type Room } from '../model/room';
 import type { Opening } from '../model/wall';
 import { wallsOfRoom, type RoomWallView } from '../model/wall-views';
+import { inBox } from './boxed-parts';
 import { checkEdit } from './check-edit';
-import { AGAINST, changed, inBox, isWorktop } from './follow-faces';
+import { AGAINST } from './follow-faces';
 import { runFrom, withFreeEndsMoved } from './free-ends';
 import { roomOfMark } from './move-rooms';
+import { replaceEach } from './replace';
 import { firstAllowed, type EditResult } from './result';
 import { settleOpenings } from './settle-openings';
 import { withLabelInside } from './slid-rooms';
@@ -100,7 +102,7 @@ function followPart<Part extends Stairs | Fixture>(was: Room, now: Room, part: P
   const keepsSize = Math.abs(w - rect.w) + Math.abs(h - rect.h) < HAIR || Math.min(w, h) < least;
   return keepsSize
     ? movedPart(part, shiftBy(shiftOf(was, now, corners)))
-    : inBox(part, midpoint(around(stretched, 0), around(stretched, 2)), w, h);
+    : inBox(part, { ...rect, ...midpoint(around(stretched, 0), around(stretched, 2)), w, h });
 }
 
 /** Each run of free walls goes with the room that it stands in or hangs from. */
@@ -134,9 +136,9 @@ function withPartsFollowing(floor: Floor, reshaped: Reshaped): Floor {
   };
   return {
     ...withRunsFollowing(floor, reshaped),
-    stairs: changed(floor.stairs, follow),
-    fixtures: changed(floor.fixtures, follow),
-    markedAreas: changed(floor.markedAreas, (mark) => {
+    stairs: replaceEach(floor.stairs, follow),
+    fixtures: replaceEach(floor.fixtures, follow),
+    markedAreas: replaceEach(floor.markedAreas, (mark) => {
       const was = roomOfMark(floor, mark);
       const now = was && reshaped.get(was);
       const { polygon } = mark;
@@ -168,7 +170,7 @@ export function followOutlines(floor: Floor, outlines: readonly Polygon[]): Edit
   const pinned = [...reshaped.keys()].flatMap(wallsOfRoom);
   const settled = settleOpenings(floor, moved, { openingsYield: true, pinned });
   return firstAllowed(settled.ok ? [settled.floor, moved] : [moved], (after) => {
-    const tidy = { ...after, rooms: changed(after.rooms, withoutClosedSteps) };
+    const tidy = { ...after, rooms: replaceEach(after.rooms, withoutClosedSteps) };
     return checkEdit(floor, tidy, undefined, OVERLAP_GROWTH);
   });
 }

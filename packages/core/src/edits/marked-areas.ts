@@ -18,8 +18,8 @@ import type { MarkedArea, MarkedAreaKind } from '../model/parts';
 import { outlineOf } from '../model/room';
 import { outFromWall } from '../model/wall-stretches';
 import { findWall, wallsOfRoom, type RoomWallView } from '../model/wall-views';
-import { checkBox, checkPlace } from './boxed-parts';
-import { checkEdit } from './check-edit';
+import { checkBox } from './boxed-parts';
+import { checkEdit, checkPlace } from './check-edit';
 import { replaceById } from './replace';
 import { MISSING, refuse, type EditResult, type Refused } from './result';
 

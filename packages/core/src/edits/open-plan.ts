@@ -15,10 +15,9 @@ import { withOpenSides } from './open-sides';
 import { jointsOf, ON_THE_LINE, OPENING_IN_THE_WAY, recut, withCornersAt } from './recut';
 import { andThen, MISSING, refuse, type EditResult } from './result';
 import { clearParts, LEAST_ROOM_AREA } from './spaces';
-import { splitRoom } from './split-room';
+import { NO_SPACE_FOR_WALL, splitRoom } from './split-room';
 
 const NOT_ACROSS = refuse('not-across', 'Draw the divide from one wall of a room to another.');
-const AWKWARD = refuse('no-space', 'There is no space for a wall there.');
 
 /** The faces of the given rooms that lie along `line`, between its ends. */
 function facesAlong(floor: Floor, roomIds: readonly Id[], line: Segment): Id[] {
@@ -59,7 +58,7 @@ function openUp(floor: Floor, view: RoomWallView, facing: FacingWall, newId: New
   const ends = [far.start, far.end];
   const grown = unionOf([outlineOf(room), strip]);
   const outline = soleOutline(grown, [...outlineOf(room), ...ends], [...jointsOf(room), ...ends]);
-  if (!outline) return AWKWARD;
+  if (!outline) return NO_SPACE_FOR_WALL;
 
   const shapes = [
     { outline, room },
@@ -84,7 +83,7 @@ function wallUp(floor: Floor, view: RoomWallView, facing: FacingWall, newId: New
     outlineOf(room),
     joints(room),
   );
-  if (!outline) return AWKWARD;
+  if (!outline) return NO_SPACE_FOR_WALL;
 
   const shapes = [
     { outline, room },

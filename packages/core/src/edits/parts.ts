@@ -3,12 +3,11 @@ import { boundsOf, widthOf } from '../geometry/bounds';
 import { add, directionOf, dot, point, turnRight, type Point } from '../geometry/point';
 import { dimensionLine } from '../model/anchors';
 import type { Floor } from '../model/floor';
-import type { Id, NewId } from '../model/ids';
+import { findById, type Id, type NewId } from '../model/ids';
 import type { Target } from '../model/target';
 import { solidStretches } from '../model/wall-stretches';
 import { findOpening } from '../model/wall-views';
-import { checkPlace } from './boxed-parts';
-import { checkEdit } from './check-edit';
+import { checkEdit, checkPlace } from './check-edit';
 import { changeDimension } from './dimensions';
 import { changeFeature, featureOnWall, removeFeature } from './features';
 import { setFixtureBox } from './fixtures';
@@ -26,23 +25,20 @@ const LISTS = {
   'marked-area': 'markedAreas',
 } as const;
 
-const byId = <Item extends { readonly id: Id }>(items: readonly Item[], id: Id) =>
-  items.find((item) => item.id === id);
-
 export function deletePart(floor: Floor, { kind, id }: Target): EditResult {
   if (kind === 'opening') return deleteOpening(floor, id);
   if (kind === 'feature') return removeFeature(floor, id);
   if (kind === 'stairs') return deleteStairs(floor, id);
   if (kind === 'room' || kind === 'wall' || kind === 'corner') return MISSING;
   const items: readonly { readonly id: Id }[] = floor[LISTS[kind]];
-  if (!byId(items, id)) return MISSING;
+  if (!findById(items, id)) return MISSING;
   return checkEdit(floor, { ...floor, [LISTS[kind]]: withoutId(items, id) });
 }
 
 /** The box of stairs or a fixture. */
 export function boxOfPart(floor: Floor, { kind, id }: Target): Box | undefined {
-  if (kind === 'stairs') return byId(floor.stairs, id)?.rect;
-  return kind === 'fixture' ? byId(floor.fixtures, id)?.rect : undefined;
+  if (kind === 'stairs') return findById(floor.stairs, id)?.rect;
+  return kind === 'fixture' ? findById(floor.fixtures, id)?.rect : undefined;
 }
 
 export const setPartBox = (floor: Floor, { kind, id }: Target, box: Box): EditResult =>
@@ -67,14 +63,14 @@ export function nudgePart(floor: Floor, target: Target, by: Point, newId: NewId)
     return changeFeature(floor, id, { ...found.spec, offset }, newId);
   }
   if (kind === 'dimension') {
-    const dimension = byId(floor.dimensions, id);
+    const dimension = findById(floor.dimensions, id);
     const line = dimension && dimensionLine(floor, dimension);
     if (!line) return MISSING;
     const aside = dot(by, turnRight(directionOf(line.a, line.b)));
     return changeDimension(floor, id, { offset: dimension.offset + aside });
   }
   if (kind === 'marked-area') {
-    const polygon = byId(floor.markedAreas, id)?.polygon.map((corner) => add(corner, by));
+    const polygon = findById(floor.markedAreas, id)?.polygon.map((corner) => add(corner, by));
     return polygon ? changeMarkedArea(floor, id, { polygon }) : MISSING;
   }
   const box = boxOfPart(floor, target);
@@ -91,7 +87,7 @@ export function duplicatePart(floor: Floor, { kind, id }: Target, newId: NewId):
   const beside = (rect: Box): Box => ({ ...rect, ...fromBoxFrame(rect, point(rect.w, 0)) });
   if (kind === 'fixture' || kind === 'stairs') {
     const list = kind === 'fixture' ? 'fixtures' : 'stairs';
-    const part = byId<Floor[typeof list][number]>(floor[list], id);
+    const part = findById<Floor[typeof list][number]>(floor[list], id);
     if (!part) return MISSING;
     const copy = {
       ...part,
@@ -105,7 +101,7 @@ export function duplicatePart(floor: Floor, { kind, id }: Target, newId: NewId):
     );
   }
   if (kind !== 'marked-area') return refuse('cannot-duplicate', 'That cannot be duplicated.');
-  const area = byId(floor.markedAreas, id);
+  const area = findById(floor.markedAreas, id);
   if (!area) return MISSING;
   const step = point(widthOf(boundsOf(area.polygon)) + COPY_GAP, 0);
   const copy = { ...area, id: made.id, polygon: area.polygon.map((corner) => add(corner, step)) };

@@ -31,3 +31,12 @@ export function withWall(floor: Floor, view: WallView, changes: WallChanges): Fl
   const walls = replaceById(view.room.walls, { ...view.wall, ...changes });
   return withRoom(floor, { ...view.room, walls });
 }
+
+/** As `map`, but it is the same list when no item changes. */
+export function replaceEach<Item>(
+  items: readonly Item[],
+  change: (item: Item) => Item,
+): readonly Item[] {
+  const result = items.map(change);
+  return result.some((item, index) => item !== items[index]) ? result : items;
+}

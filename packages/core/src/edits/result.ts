@@ -67,3 +67,7 @@ export function firstAllowed<Way>(
   }
   return refused ?? MISSING;
 }
+
+/** Puts the name of the file at fault before a refusal. */
+export const blaming = (name: string, { refusal }: Refused): Refused =>
+  refuse(refusal.code, `${name}: ${refusal.message}`);

@@ -1,3 +1,4 @@
+import { tooLongInWords } from '../model/fields';
 import type { Floor } from '../model/floor';
 import type { Id } from '../model/ids';
 import { MAX_NAME_LENGTH } from '../model/limits';
@@ -69,7 +70,7 @@ export function setRoomType(
 export function setRoomLabel(floor: Floor, roomId: Id, typed: string): EditResult {
   const label = typed.replace(/\s+/g, ' ').trim();
   if (label.length > MAX_NAME_LENGTH) {
-    return refuse('name-too-long', `Use at most ${MAX_NAME_LENGTH} characters.`);
+    return refuse('name-too-long', tooLongInWords(MAX_NAME_LENGTH));
   }
   return changeRoom(floor, roomId, (room) => ({
     ...room,

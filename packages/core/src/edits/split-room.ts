@@ -17,7 +17,7 @@ const ISLAND = refuse(
   'A room cannot stand free inside another. Join it to one of the walls.',
 );
 
-const NO_SPACE = refuse('no-space', 'There is no space for a wall there.');
+export const NO_SPACE_FOR_WALL = refuse('no-space', 'There is no space for a wall there.');
 
 /** The first piece keeps its drawn faces, and each later one makes way for the partitions. */
 function partitioned(pieces: readonly Region[], thickness: number, exact: readonly Point[]) {
@@ -72,7 +72,7 @@ export function splitRoom(
   if (pieces.length < 2) return undefined;
   if (pieces.flat().some((ring) => signedArea(ring) < 0)) return ISLAND;
   const outlines = outlinesOf(pieces, room, division);
-  if (!outlines) return NO_SPACE;
+  if (!outlines) return NO_SPACE_FOR_WALL;
 
   const shapes = outlines.map((outline, index) => ({
     outline: withCornersAt(outline, jointsOf(room)),

@@ -1,5 +1,6 @@
 import { strFromU8 } from 'fflate';
-import { refuse, type Refused } from '../edits/result';
+import { TOO_MANY_FLOORS } from '../edits/floors';
+import { blaming, refuse, type Refused } from '../edits/result';
 import type { Floor } from '../model/floor';
 import type { NewId } from '../model/ids';
 import { inMegabytes, MAX_BACKUP_BYTES, MAX_FILE_BYTES, MAX_FLOORS } from '../model/limits';
@@ -95,13 +96,10 @@ function readFiles(files: readonly InputFile[], newId: NewId): Contents | Refuse
     } catch (error) {
       return refusalOf(name, error);
     }
-    if (contents.floors.length > MAX_FLOORS) return tooManyFloors(name);
+    if (contents.floors.length > MAX_FLOORS) return blaming(name, TOO_MANY_FLOORS);
   }
   return contents;
 }
-
-const tooManyFloors = (name = ''): Refused =>
-  refuse('too-many-floors', `${name}: A project holds at most ${MAX_FLOORS} floors.`);
 
 const kept = ({ name, json }: ScanFile): KeptCapture => ({ name, json: withoutCoreModel(json) });
 
@@ -130,7 +128,7 @@ export function importFiles(files: readonly InputFile[], newId: NewId): Imported
   const scanned = convertScans(read.scans, newId);
   if (!scanned.ok) return scanned;
   const floors = [...read.floors, ...scanned.floors];
-  if (floors.length > MAX_FLOORS) return tooManyFloors(files.at(-1)?.name);
+  if (floors.length > MAX_FLOORS) return blaming(files.at(-1)?.name ?? '', TOO_MANY_FLOORS);
   const project: Project = {
     ...BLANK_DETAILS,
     schemaVersion: SCHEMA_VERSION,

@@ -6,7 +6,8 @@ import { cachedByIdentity } from '../identity-cache';
 import type { Floor } from './floor';
 import { MAX_PARTITION, MAX_WALL_THICKNESS } from './limits';
 import { roomBounds, type Room } from './room';
-import { wallsOfRoom, type RoomWallView } from './wall-views';
+import type { Opening } from './wall';
+import { wallsOfRoom, type RoomWallView, type WallView } from './wall-views';
 
 /** The other face of a wall that two rooms share. */
 export interface FacingWall {
@@ -63,4 +64,12 @@ function sharedStretch(face: RoomWallView, other: RoomWallView): FacingWall | nu
   const gap = dot(subtract(face.start, middle), face.inward);
   const widest = Math.max(MAX_PARTITION, face.wall.thickness ?? 0, other.wall.thickness ?? 0);
   return gap > -SLACK && gap < widest + SLACK ? { view: other, gap, from, to } : null;
+}
+
+/** The face on the far side of the middle of a door or window. */
+export function faceBehind(floor: Floor, view: WallView, opening: Opening): FacingWall | undefined {
+  const middle = opening.offset + opening.width / 2;
+  return view.room
+    ? facingWalls(floor, view).find(({ from, to }) => from <= middle && middle <= to)
+    : undefined;
 }

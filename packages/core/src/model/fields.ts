@@ -27,3 +27,8 @@ export const boxSchema = z.extend(pointSchema, {
   h: sizeSchema,
   rotation: z.number(),
 });
+
+export const NOT_AN_EMAIL = 'An e-mail address looks like name@example.com.';
+
+export const tooLongInWords = (characters: number): string =>
+  `Use at most ${characters} characters.`;

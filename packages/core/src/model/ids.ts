@@ -12,3 +12,6 @@ export function countingIds(prefix = 'id'): NewId {
   let count = 0;
   return () => `${prefix}-${++count}`;
 }
+
+export const findById = <Item extends { readonly id: Id }>(items: readonly Item[], id: Id) =>
+  items.find((item) => item.id === id);

@@ -99,3 +99,6 @@ export type MarkedAreaKind = MarkedArea['kind'];
 /** The floor that stairs or a fixture cover. */
 export const footprintOf = ({ rect, footprint }: Stairs | Fixture): Polygon =>
   footprint ? footprint.map((corner) => fromBoxFrame(rect, corner)) : boxCorners(rect);
+
+export const isWorktop = (part: Stairs | Fixture): boolean =>
+  'kind' in part && part.kind === 'worktop';

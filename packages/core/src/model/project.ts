@@ -1,5 +1,5 @@
 import * as z from 'zod/mini';
-import { listOf, type Stored } from './fields';
+import { listOf, NOT_AN_EMAIL, tooLongInWords, type Stored } from './fields';
 import { floorSchema } from './floor';
 import { idSchema } from './ids';
 import { MAX_FLOORS, MAX_PHOTOS, MAX_TITLE_LENGTH } from './limits';
@@ -11,7 +11,7 @@ import { presentationSchema } from './presentation';
 export const SCHEMA_VERSION = 1;
 
 const typedText = (most: number) =>
-  z.string().check(z.trim(), z.maxLength(most, `Use at most ${most} characters.`));
+  z.string().check(z.trim(), z.maxLength(most, tooLongInWords(most)));
 
 /** The rules of the details form too, so the messages are for users. Blank means not given. */
 export const projectDetailsSchema = z.object({
@@ -20,9 +20,7 @@ export const projectDetailsSchema = z.object({
   reference: typedText(80),
   clientName: typedText(120),
   clientPhone: typedText(40),
-  clientEmail: typedText(254).check(
-    z.regex(/^(\S+@\S+\.\S+)?$/, 'An e-mail address looks like name@example.com.'),
-  ),
+  clientEmail: typedText(254).check(z.regex(/^(\S+@\S+\.\S+)?$/, NOT_AN_EMAIL)),
   notes: typedText(10_000),
 });
 

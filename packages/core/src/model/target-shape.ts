@@ -2,7 +2,7 @@ import type { Point } from '../geometry/point';
 import { dimensionLine } from './anchors';
 import { findFeature } from './features';
 import type { Floor } from './floor';
-import type { Id } from './ids';
+import { findById, type Id } from './ids';
 import { footprintOf } from './parts';
 import { outlineOf } from './room';
 import type { Target } from './target';
@@ -18,9 +18,6 @@ const area = (points?: readonly Point[]): Shape | undefined => points && { point
 
 const line = (segment?: { start: Point; end: Point }): Shape | undefined =>
   segment && { points: [segment.start, segment.end], closed: false };
-
-const byId = <Item extends { id: Id }>(items: readonly Item[], id: Id) =>
-  items.find((item) => item.id === id);
 
 function featureShape(floor: Floor, id: Id): Shape | undefined {
   const feature = findFeature(floor, id);
@@ -50,14 +47,14 @@ export function shapeOfTarget(floor: Floor, { kind, id }: Target): Shape | undef
       return featureShape(floor, id);
     case 'stairs':
     case 'fixture': {
-      const part = kind === 'stairs' ? byId(floor.stairs, id) : byId(floor.fixtures, id);
+      const part = kind === 'stairs' ? findById(floor.stairs, id) : findById(floor.fixtures, id);
       return area(part && footprintOf(part));
     }
     case 'dimension': {
-      const dimension = byId(floor.dimensions, id);
+      const dimension = findById(floor.dimensions, id);
       return line(dimension && dimensionLine(floor, dimension));
     }
     case 'marked-area':
-      return area(byId(floor.markedAreas, id)?.polygon);
+      return area(findById(floor.markedAreas, id)?.polygon);
   }
 }

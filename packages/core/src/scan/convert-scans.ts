@@ -1,7 +1,7 @@
 import { checkEdit } from '../edits/check-edit';
 import { hangDoors } from '../edits/door-swing';
 import { nameOfLevel } from '../edits/floors';
-import { refuse, type Refused } from '../edits/result';
+import { blaming, refuse, type Refused } from '../edits/result';
 import { boundsOf, heightOf, widthOf } from '../geometry/bounds';
 import { point } from '../geometry/point';
 import { sumOf } from '../geometry/scalar';
@@ -37,9 +37,6 @@ export interface Converted {
 
 export const NO_WALLS = refuse('no-walls', 'The scan has no walls, so it cannot be placed.');
 const TANGLED = refuse('scan-tangled', 'Its walls cross each other too often to be a building.');
-
-const blaming = (name: string, { refusal }: Refused): Refused =>
-  refuse(refusal.code, `${name}: ${refusal.message}`);
 
 function warningsOf({ name, rooms, walls }: Enclosed): Warning[] {
   const unclosed = `${name}: The walls do not close, so no room could be made. Draw those that are missing.`;

@@ -64,9 +64,10 @@ export const contradictionsOf = cachedByIdentity((floor: Floor): readonly Contra
     }),
 );
 
+/** "Readings disagree by 60 mm" */
+export const headlineOf = ({ against, miss }: Contradiction, units: Units): string =>
+  `${against.length > 0 ? 'Readings disagree' : 'The plan misses a reading'} by ${formatMiss(miss, units)}`;
+
 /** "Readings disagree by 60 mm: Kitchen top wall 4.06 m and bottom wall 4.00 m." */
-export function contradictionInWords(found: Contradiction, units: Units): string {
-  const { overruled, against, miss } = found;
-  const subject = against.length > 0 ? 'Readings disagree' : 'The plan misses a reading';
-  return `${subject} by ${formatMiss(miss, units)}: ${readingsInWords([overruled, ...against], units)}.`;
-}
+export const contradictionInWords = (found: Contradiction, units: Units): string =>
+  `${headlineOf(found, units)}: ${readingsInWords([found.overruled, ...found.against], units)}.`;

@@ -1,10 +1,11 @@
+import { NOT_AN_EMAIL } from '../model/fields';
+
 // The rules of the sign-in form and of the server alike, so the messages are for users.
 import * as z from 'zod/mini';
 
 export const PASSWORD_LENGTH = { least: 8, most: 128 };
 
 const { least, most } = PASSWORD_LENGTH;
-const NOT_AN_EMAIL = 'An e-mail address looks like name@example.com.';
 const NO_PASSWORD = 'Enter your password.';
 const isNotTooLong = z.maxLength(most, `A password has at most ${most} characters.`);
 

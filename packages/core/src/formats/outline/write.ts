@@ -2,7 +2,7 @@ import { boundsMeet, boundsOf } from '../../geometry/bounds';
 import { intersectionOf } from '../../geometry/clipping';
 import { advance, type Point } from '../../geometry/point';
 import type { Polygon } from '../../geometry/polygon';
-import { facingWalls } from '../../model/facing-walls';
+import { faceBehind } from '../../model/facing-walls';
 import type { Floor } from '../../model/floor';
 import { footprintOf } from '../../model/parts';
 import { outlineOf, roomArea, roomBounds, type Room } from '../../model/room';
@@ -15,10 +15,9 @@ const pairOf = ({ x, y }: Point): [number, number] => [x, y];
 const ringOf = (polygon: Polygon) => polygon.map(pairOf);
 
 /** From the wall's line to the middle of its thickness, at an opening. */
-function halfDepthAt(floor: Floor, view: WallView, { offset, width }: Opening): number {
+function halfDepthAt(floor: Floor, view: WallView, opening: Opening): number {
   if (!view.room) return 0;
-  const middle = offset + width / 2;
-  const behind = facingWalls(floor, view).find(({ from, to }) => from <= middle && middle <= to);
+  const behind = faceBehind(floor, view, opening);
   return (behind?.gap ?? view.wall.thickness ?? floor.outsideThickness) / 2;
 }
 
