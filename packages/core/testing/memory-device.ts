@@ -1,5 +1,5 @@
-import { logoImageIds, photoImageIds, underlayImageIds } from '../src/formats/backup/contents';
 import type { Id } from '../src/model/ids';
+import { logoImageIds, photoImageIds, underlayImageIds } from '../src/model/image-ids';
 import { DEFAULT_BRANDING } from '../src/model/presentation';
 import type { Project } from '../src/model/project';
 import type { Device, DeviceBranding, Shelf } from '../src/sync/device';

@@ -3,7 +3,7 @@ import { addDimension } from '../src/edits/dimensions';
 import { hangDoors } from '../src/edits/door-swing';
 import { BAY_SHAPES } from '../src/edits/feature-shapes';
 import { addFeature, changeFeature } from '../src/edits/features';
-import { addLowHeadroom, setHeadroomDepth } from '../src/edits/marked-areas';
+import { addLowHeadroom, setHeadroomDepth } from '../src/edits/low-headroom';
 import {
   addOpening,
   flipHinge,

@@ -1,4 +1,4 @@
-import { addLowHeadroom } from '../src/edits/marked-areas';
+import { addLowHeadroom } from '../src/edits/low-headroom';
 import { tagChimneyBreast, untaggedPier } from '../src/edits/tag-chimney-breast';
 import type { Floor } from '../src/model/floor';
 import type { Project } from '../src/model/project';

@@ -1,12 +1,8 @@
 import { copyProject, freeTitle } from '@floorplan/core/edits/copy-project';
-import {
-  logoImageIds,
-  photoImageIds,
-  underlayImageIds,
-} from '@floorplan/core/formats/backup/contents';
 import type { Backup } from '@floorplan/core/formats/backup/contents';
 import type { ImageBytes } from '@floorplan/core/formats/resources';
 import type { Id } from '@floorplan/core/model/ids';
+import { logoImageIds, photoImageIds, underlayImageIds } from '@floorplan/core/model/image-ids';
 import type { Branding } from '@floorplan/core/model/presentation';
 import type { Project } from '@floorplan/core/model/project';
 import { newId } from '../platform/new-id';

@@ -1,5 +1,5 @@
-import { logoImageIds } from '@floorplan/core/formats/backup/contents';
 import type { Id } from '@floorplan/core/model/ids';
+import { logoImageIds } from '@floorplan/core/model/image-ids';
 import type { Device, MissingPicture, Shelf } from '@floorplan/core/sync/device';
 import { and, eq, inArray, isNotNull } from 'drizzle-orm';
 import { currentAccount } from '../db/account';

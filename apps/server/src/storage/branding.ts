@@ -1,4 +1,4 @@
-import { logoImageIds } from '@floorplan/core/formats/backup/contents';
+import { logoImageIds } from '@floorplan/core/model/image-ids';
 import { brandingSchema } from '@floorplan/core/model/presentation';
 import type { TaggedBranding } from '@floorplan/core/sync/protocol';
 import type { Database } from '../database/tables';

@@ -1,5 +1,5 @@
-import { photoImageIds, underlayImageIds } from '@floorplan/core/formats/backup/contents';
 import { idSchema, type Id } from '@floorplan/core/model/ids';
+import { photoImageIds, underlayImageIds } from '@floorplan/core/model/image-ids';
 import { inMegabytes, MAX_TITLE_LENGTH } from '@floorplan/core/model/limits';
 import { SCHEMA_VERSION } from '@floorplan/core/model/project';
 import { documentSchema, MAX_DOCUMENT_BYTES } from '@floorplan/core/sync/protocol';

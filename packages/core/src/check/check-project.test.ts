@@ -15,7 +15,8 @@ import { roomArea, type Room } from '../model/room';
 import type { FreeWall } from '../model/wall';
 import { sampleProject } from '../samples/sample-house';
 import { checkProject } from './check-project';
-import { acceptFinding, fillGap } from './settle';
+import { fillGap } from './fill-gap';
+import { acceptFinding } from './settle';
 import { stacksOf } from './storeys';
 
 const sample = sampleProject(newId);

@@ -15,7 +15,7 @@ import { cachedByIdentity } from '../identity-cache';
 import type { Floor } from '../model/floor';
 import type { Id } from '../model/ids';
 import { DEEPEST_CUPBOARD, MAX_PARTITION } from '../model/limits';
-import { inAList } from '../model/reading-words';
+import { inAList } from '../model/phrases';
 import { outlineOf, roomBounds, roomName, type Room } from '../model/room';
 import { ROOM_KINDS } from '../model/room-types';
 import { formatSize, type Units } from '../model/units';

@@ -7,7 +7,7 @@ import type { Segment } from '../geometry/segment';
 import { facingWalls } from '../model/facing-walls';
 import type { Floor } from '../model/floor';
 import { MAX_WALL_THICKNESS } from '../model/limits';
-import { inAList } from '../model/reading-words';
+import { inAList } from '../model/phrases';
 import { outlineOf, roomArea, roomAt, roomBounds, roomName, standingOf } from '../model/room';
 import type { Room } from '../model/room';
 import { ROOM_KINDS } from '../model/room-types';

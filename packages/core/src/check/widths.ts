@@ -18,7 +18,7 @@ import { cachedByIdentity } from '../identity-cache';
 import type { Floor } from '../model/floor';
 import type { Id } from '../model/ids';
 import { MAX_WALL_LENGTH } from '../model/limits';
-import { inAList } from '../model/reading-words';
+import { inAList } from '../model/phrases';
 import { roomAt, roomName } from '../model/room';
 import { roomTypeOf } from '../model/room-type-words';
 import { formatLength, type Units } from '../model/units';

@@ -1,7 +1,7 @@
 import type { Floor } from '../model/floor';
 import { checkEdit } from './check-edit';
 import type { EditResult } from './result';
-import { isThickness, THICKNESS_OUT_OF_RANGE } from './room-against-wall';
+import { isThickness, THICKNESS_OUT_OF_RANGE } from './wall-limits';
 
 type Thicknesses = Pick<Floor, 'partitionThickness' | 'outsideThickness'>;
 

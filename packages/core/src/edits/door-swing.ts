@@ -35,7 +35,7 @@ const FURTHEST_CORNER = 2;
 
 const ARC = [0, 22.5, 45, 67.5, 90].map(radians);
 
-const isIndoors = (room: Room | null | undefined): room is Room =>
+export const isIndoors = (room: Room | null | undefined): room is Room =>
   !!room && standingOf(room) !== 'outdoor';
 
 function privacyOf(room: Room): number {
@@ -169,24 +169,3 @@ export function hangDoors(floor: Floor): Floor {
 }
 
 const isDoor = ({ type }: Opening): boolean => type === 'door';
-
-/** Whether a new door is the ground floor's first from outside into a hall or porch. */
-export function isFrontDoor(floor: Floor, view: WallView, door: Opening): boolean {
-  return (
-    isDoor(door) &&
-    floor.level === 0 &&
-    (view.room?.type === 'hall' || view.room?.type === 'porch') &&
-    !isIndoors(faceBehind(floor, view, door)?.view.room) &&
-    !wallsOf(floor).some(({ wall }) => wall.openings.some(({ entrance }) => entrance))
-  );
-}
-
-/** Marks the way in on a floor from a file, where only one door could be it. */
-export function withFrontDoor(floor: Floor): Floor {
-  const [found, ...others] = wallsOf(floor).flatMap((view) =>
-    view.wall.openings.flatMap((door) => (isFrontDoor(floor, view, door) ? { view, door } : [])),
-  );
-  if (!found || others.length > 0) return floor;
-  const openings = replaceById(found.view.wall.openings, { ...found.door, entrance: true });
-  return withWall(floor, found.view, { openings });
-}

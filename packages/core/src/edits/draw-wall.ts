@@ -5,8 +5,7 @@ import { CLIPPING_NOISE, SLIGHT_STEP } from '../geometry/tidy-ring';
 import { HAIR } from '../model/faults';
 import type { Floor } from '../model/floor';
 import type { NewId } from '../model/ids';
-import { rangeInWords } from '../model/limit-words';
-import { MAX_WALL_LENGTH, MAX_WALL_THICKNESS, MIN_WALL_LENGTH } from '../model/limits';
+import { MAX_WALL_THICKNESS, MIN_WALL_LENGTH } from '../model/limits';
 import { roomAt, type Room } from '../model/room';
 import type { FreeWall, LengthSource } from '../model/wall';
 import { viewOfFreeWall } from '../model/wall-views';
@@ -16,16 +15,9 @@ import { borders, enclosedSpaces, settleRooms, withRoomsOn } from './enclose';
 import { andThen, refuse, type EditResult } from './result';
 import { clearParts, edgesOfSpaces, meetingsAlong, partsOfLine, spaceAt } from './spaces';
 import { splitRoom } from './split-room';
-
-export const WALL_OUT_OF_RANGE = refuse(
-  'wall-length-out-of-range',
-  (units) => `A wall is ${rangeInWords(MIN_WALL_LENGTH, MAX_WALL_LENGTH, units)} long.`,
-);
+import { isWallLength, WALL_OUT_OF_RANGE } from './wall-limits';
 
 export const WALL_ALREADY_THERE = refuse('wall-already-there', 'There is a wall there already.');
-
-export const isWallLength = (length: number): boolean =>
-  length >= MIN_WALL_LENGTH - HAIR && length <= MAX_WALL_LENGTH + HAIR;
 
 export const looseEnds = (floor: Floor): Point[] =>
   floor.freeWalls.flatMap((wall) =>

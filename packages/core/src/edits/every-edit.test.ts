@@ -13,7 +13,7 @@ import { movedFloor, turnAbout } from '../model/motion';
 import { floorAreas } from '../survey/areas';
 import { addFeature } from './features';
 import { record, startHistory, undo } from './history';
-import { addLowHeadroom } from './marked-areas';
+import { addLowHeadroom } from './low-headroom';
 
 const STYLE: PlanStyle = {
   ink: '#000000',

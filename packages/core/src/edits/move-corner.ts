@@ -10,11 +10,12 @@ import type { LengthSource } from '../model/wall';
 import { findWall, viewOfFreeWall, wallsOfRoom } from '../model/wall-views';
 import type { RoomWallView, WallView } from '../model/wall-views';
 import { checkEdit } from './check-edit';
-import { closeMovedWalls, WALL_OUT_OF_RANGE } from './draw-wall';
+import { closeMovedWalls } from './draw-wall';
 import { withFreeEndsMoved } from './free-ends';
 import { replaceById, withRoom } from './replace';
 import { andThen, MISSING, refuse, type EditResult } from './result';
 import { openingsInPlace, withLabelInside } from './slid-rooms';
+import { WALL_OUT_OF_RANGE } from './wall-limits';
 
 /** A wall that was imported shorter than the least length may stay so, but not shrink. */
 const isTooShort = (was: WallView, length: number): boolean =>

@@ -7,7 +7,8 @@ import type { DoorStyle, Opening, OpeningType, WallEnd } from '../model/wall';
 import { solidStretches } from '../model/wall-stretches';
 import { findOpening, findWall, type WallView } from '../model/wall-views';
 import { checkEdit } from './check-edit';
-import { hangDoor, isFrontDoor } from './door-swing';
+import { hangDoor } from './door-swing';
+import { isFrontDoor } from './front-door';
 import { replaceById, withoutId, withWall } from './replace';
 import { MISSING, refuse, type EditResult, type Refused } from './result';
 

@@ -8,11 +8,11 @@ import type { Id } from '../model/ids';
 import { revealDepth } from '../model/reveals';
 import type { Room } from '../model/room';
 import { findRoom, wallsOfRoom, type RoomWallView } from '../model/wall-views';
-import { isWallLength, WALL_OUT_OF_RANGE } from './draw-wall';
 import { pushFaces } from './push-faces';
 import { withRoom } from './replace';
 import { andThen, MISSING, refuse, type EditResult } from './result';
 import { slidingRun } from './sliding-run';
+import { isWallLength, WALL_OUT_OF_RANGE } from './wall-limits';
 
 /** Along the room's own axes: width is the one nearer to across the page. */
 export type RoomExtent = Readonly<Record<'width' | 'length', number>>;

@@ -4,13 +4,13 @@ import type { Floor } from '../model/floor';
 import type { Id, NewId } from '../model/ids';
 import type { LengthSource, WallEnd } from '../model/wall';
 import { findWall, wallsOfRoom, type RoomWallView } from '../model/wall-views';
-import { isWallLength, WALL_OUT_OF_RANGE } from './draw-wall';
 import { runFrom } from './free-ends';
 import { moveFreeEnds } from './move-corner';
 import { pushFaces } from './push-faces';
 import { withWall } from './replace';
 import { andThen, MISSING, type EditResult } from './result';
 import { slidingRun } from './sliding-run';
+import { isWallLength, WALL_OUT_OF_RANGE } from './wall-limits';
 
 export interface Resize {
   readonly length: number;

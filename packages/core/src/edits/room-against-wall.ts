@@ -6,9 +6,7 @@ import { CLIPPING_NOISE, tidyRing } from '../geometry/tidy-ring';
 import { HAIR } from '../model/faults';
 import type { Floor } from '../model/floor';
 import type { Id, NewId } from '../model/ids';
-import { rangeInWords } from '../model/limit-words';
-import { MAX_PARTITION, MAX_WALL_THICKNESS, MIN_WALL_LENGTH } from '../model/limits';
-import { MIN_WALL_THICKNESS } from '../model/limits';
+import { MAX_PARTITION, MIN_WALL_LENGTH } from '../model/limits';
 import { outlineOf } from '../model/room';
 import { alongWall, type Stretch } from '../model/wall-stretches';
 import { findWall, type RoomWallView, type WallView } from '../model/wall-views';
@@ -19,6 +17,7 @@ import { withWall } from './replace';
 import { reshapeRoom } from './reshape-room';
 import { andThen, firstAllowed, MISSING, refuse, type EditResult } from './result';
 import { openParts } from './spaces';
+import { isThickness, THICKNESS_OUT_OF_RANGE } from './wall-limits';
 
 /** Across the page, then down it. */
 export interface RectangleSize {
@@ -42,14 +41,6 @@ export interface WallSite {
   /** The new floor becomes part of the wall's own room, as for the leg of an L. */
   readonly joins?: boolean;
 }
-
-export const THICKNESS_OUT_OF_RANGE = refuse(
-  'thickness-out-of-range',
-  (units) => `A wall is ${rangeInWords(MIN_WALL_THICKNESS, MAX_WALL_THICKNESS, units)} thick.`,
-);
-
-export const isThickness = (thickness: number): boolean =>
-  thickness >= MIN_WALL_THICKNESS && thickness <= MAX_WALL_THICKNESS;
 
 export const NO_FREE_SIDE = refuse('no-free-side', 'That wall has rooms on both sides already.');
 

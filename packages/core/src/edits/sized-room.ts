@@ -9,10 +9,10 @@ import type { Id, NewId } from '../model/ids';
 import { outlineOf } from '../model/room';
 import { findWall, wallsOf, wallsOfRoom, type RoomWallView } from '../model/wall-views';
 import { addRoom, carveRoom } from './add-room';
-import { isWallLength, WALL_OUT_OF_RANGE } from './draw-wall';
 import { MISSING, refuse, type EditResult } from './result';
 import { addRoomAgainst, runsAcross, type RectangleSize, type WallSite } from './room-against-wall';
 import { builtRegion } from './spaces';
+import { isWallLength, WALL_OUT_OF_RANGE } from './wall-limits';
 
 /** Where a room that is given by its size will go. */
 export type RoomSite =

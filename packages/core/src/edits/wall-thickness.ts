@@ -12,10 +12,10 @@ import { withRoomsMoved } from './move-rooms';
 import { facesOfWall } from './move-wall';
 import { withWall } from './replace';
 import { andThen, firstAllowed, MISSING, refuse, type EditResult } from './result';
-import { isThickness, THICKNESS_OUT_OF_RANGE } from './room-against-wall';
 import { roomsBeyond } from './rooms-beyond';
 import { settleOpenings } from './settle-openings';
 import { slidingRun } from './sliding-run';
+import { isThickness, THICKNESS_OUT_OF_RANGE } from './wall-limits';
 
 export function thicknessOf(floor: Floor, view: WallView): number {
   if (!view.room) return view.wall.thickness;

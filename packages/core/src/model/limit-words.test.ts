@@ -1,6 +1,6 @@
 import { describe, expect, it } from 'vitest';
-import { WALL_OUT_OF_RANGE } from '../edits/draw-wall';
 import { refusalInWords } from '../edits/result';
+import { WALL_OUT_OF_RANGE } from '../edits/wall-limits';
 import { leastInWords, mostInWords } from './limit-words';
 import { readLength } from './typed-length';
 

@@ -1,3 +1,4 @@
+import { inAList, midSentence } from './phrases';
 import type { Measured } from './reading';
 import { crossesRooms, isSpan, type SiteView } from './reading-views';
 import { roomName } from './room';
@@ -23,11 +24,6 @@ export function siteName(view: SiteView): string {
   const { x, y } = view.from.inward;
   return Math.abs(x) >= Math.abs(y) ? 'Width' : 'Length';
 }
-
-export const inAList = (items: readonly string[]): string =>
-  [items.slice(0, -1).join(', '), items.at(-1)].filter(Boolean).join(' and ');
-
-export const midSentence = (name: string): string => name.charAt(0).toLowerCase() + name.slice(1);
 
 const MOST_NAMED = 4;
 

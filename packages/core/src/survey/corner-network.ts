@@ -1,6 +1,7 @@
 import { dot, lerp, point, subtract, turnRight, type Point } from '../geometry/point';
 import { around, type Polygon } from '../geometry/polygon';
-import { adjust, type Equation, type Observation, type Term } from './least-squares';
+import type { Equation, Term } from './elimination';
+import { adjust, type Observation } from './least-squares';
 
 // Once its direction is settled, all that can be said of a wall is linear in the moves of its two
 // corners. So squaring, fitting rooms together and honouring readings are one kind of sum.

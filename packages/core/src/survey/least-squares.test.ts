@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
-import { adjust, type Equation } from './least-squares';
+import type { Equation } from './elimination';
+import { adjust } from './least-squares';
 
 const apart = (from: number, to: number, value: number): Equation => ({
   terms: [

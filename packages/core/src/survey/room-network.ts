@@ -5,7 +5,8 @@ import type { SiteView } from '../model/reading-views';
 import { outlineOf, type Room } from '../model/room';
 import { wallsOfRoom, type WallView } from '../model/wall-views';
 import { runsAlong, sidesOfOutlines, span, spanFromSide, stays, type Side } from './corner-network';
-import type { Equation, Observation } from './least-squares';
+import type { Equation } from './elimination';
+import type { Observation } from './least-squares';
 
 /**
  * Two walls a degree out of parallel could be made to differ by 5 cm, by moving a third 3 m.

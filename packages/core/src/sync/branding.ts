@@ -1,5 +1,5 @@
 // Branding's fields do not depend on each other, so unlike a plan it can be merged.
-import { logoImageIds } from '../formats/backup/contents';
+import { logoImageIds } from '../model/image-ids';
 import { DEFAULT_BRANDING, type Branding } from '../model/presentation';
 import type { BrandingBase, DeviceBranding, SyncSurroundings } from './device';
 import { sendPictures } from './pictures';

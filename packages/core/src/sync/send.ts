@@ -1,6 +1,6 @@
 // How a device's version of a project reaches the server.
-import { photoImageIds, underlayImageIds } from '../formats/backup/contents';
 import type { Id, NewId } from '../model/ids';
+import { photoImageIds, underlayImageIds } from '../model/image-ids';
 import { inMegabytes } from '../model/limits';
 import type { Project } from '../model/project';
 import type { Shelf, SyncSurroundings } from './device';

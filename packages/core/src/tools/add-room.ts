@@ -1,8 +1,9 @@
 import { fitRoom } from '../edits/add-room';
-import { clearStart, isWallLength } from '../edits/draw-wall';
+import { clearStart } from '../edits/draw-wall';
 import { enclosedSpaceAt, fillSpace } from '../edits/enclose';
 import { freeStretch, NO_FREE_SIDE, type WallSite } from '../edits/room-against-wall';
 import { CORNER_RANGE, type RoomSite } from '../edits/sized-room';
+import { isWallLength } from '../edits/wall-limits';
 import { boundsOf, cornersOf } from '../geometry/bounds';
 import { advance, cross, distance, point, type Point } from '../geometry/point';
 import { around, edgesOf } from '../geometry/polygon';

@@ -2,7 +2,7 @@ import { describe, expect, it } from 'vitest';
 import { extentOf } from '../../testing/extents';
 import { applied, floorOf, rectangle, roomOf } from '../../testing/plans';
 import { ToolDriver } from '../../testing/tool-driver';
-import { eavesOf, setHeadroomDepth } from '../edits/marked-areas';
+import { eavesOf, setHeadroomDepth } from '../edits/low-headroom';
 import { areaOf } from '../geometry/polygon';
 import { markAreaTool } from './mark-area';
 import { headroomTool } from './mark-headroom';

@@ -1,4 +1,4 @@
-import { addLowHeadroom } from '../edits/marked-areas';
+import { addLowHeadroom } from '../edits/low-headroom';
 import { refuse } from '../edits/result';
 import { advance } from '../geometry/point';
 import { roundTo } from '../geometry/scalar';

@@ -1,4 +1,5 @@
-import { isSameBranding, logoImageIds, type Backup } from '@floorplan/core/formats/backup/contents';
+import { isSameBranding, type Backup } from '@floorplan/core/formats/backup/contents';
+import { logoImageIds } from '@floorplan/core/model/image-ids';
 import { DEFAULT_BRANDING } from '@floorplan/core/model/presentation';
 import { loadImages } from '../../db/images';
 import { currentSettings } from '../../db/settings';

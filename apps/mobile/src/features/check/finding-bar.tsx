@@ -1,6 +1,7 @@
 import { checkProject } from '@floorplan/core/check/check-project';
+import { fillGap } from '@floorplan/core/check/fill-gap';
 import type { Finding } from '@floorplan/core/check/finding';
-import { acceptFinding, fillGap, mayBeRight, placeOf } from '@floorplan/core/check/settle';
+import { acceptFinding, mayBeRight, placeOf } from '@floorplan/core/check/settle';
 import type { Id } from '@floorplan/core/model/ids';
 import type { Guide } from '@floorplan/core/tools/tool';
 import { useNavigation } from '@react-navigation/native';

@@ -1,4 +1,5 @@
 import type { Id } from '../../model/ids';
+import { logoImageIds, photoImageIds, underlayImageIds } from '../../model/image-ids';
 import type { Branding } from '../../model/presentation';
 import type { KeptCapture, Project } from '../../model/project';
 import type { ImageBytes } from '../resources';
@@ -11,16 +12,6 @@ export interface Backup {
   /** The photos, the underlays and the logo. */
   readonly images: ImageBytes;
 }
-
-export const photoImageIds = ({ photos }: Project): Id[] => [
-  ...new Set(photos.map(({ imageId }) => imageId)),
-];
-
-export const underlayImageIds = ({ floors }: Project): Id[] => [
-  ...new Set(floors.flatMap(({ underlay }) => underlay?.imageId ?? [])),
-];
-
-export const logoImageIds = ({ logo }: Branding): Id[] => (logo ? [logo.imageId] : []);
 
 export const imageIdsIn = ({ project, branding }: Pick<Backup, 'project' | 'branding'>): Id[] => [
   ...new Set([...photoImageIds(project), ...underlayImageIds(project), ...logoImageIds(branding)]),

@@ -1,4 +1,5 @@
-import { hangDoors, withFrontDoor } from '../../edits/door-swing';
+import { hangDoors } from '../../edits/door-swing';
+import { withFrontDoor } from '../../edits/front-door';
 import { orientFixture } from '../../edits/orient-parts';
 import { seatOpening } from '../../edits/seat-opening';
 import { boundsOf, heightOf, widthOf } from '../../geometry/bounds';

@@ -16,7 +16,7 @@ import type { Units } from '../../model/units';
 import type { LengthSource } from '../../model/wall';
 import { wallsOfRoom, type RoomWallView } from '../../model/wall-views';
 import { adjustOutlines, stays } from '../corner-network';
-import type { Equation } from '../least-squares';
+import type { Equation } from '../elimination';
 import { LEAST_READING_LEVERAGE, networkOf } from '../room-network';
 import { gapOf, tiesOf, type Tie } from '../wall-ties';
 

@@ -1,5 +1,4 @@
 import { checkEdit } from '../../edits/check-edit';
-import { isWallLength, WALL_OUT_OF_RANGE } from '../../edits/draw-wall';
 import {
   axesOf,
   mainWalls,
@@ -9,6 +8,7 @@ import {
 } from '../../edits/resize-room';
 import { andThen, MISSING, remarking, type EditResult } from '../../edits/result';
 import { addSizedRoom, type RoomSite } from '../../edits/sized-room';
+import { isWallLength, WALL_OUT_OF_RANGE } from '../../edits/wall-limits';
 import { dot } from '../../geometry/point';
 import { leastBy } from '../../geometry/scalar';
 import { HAIR } from '../../model/faults';

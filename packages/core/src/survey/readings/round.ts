@@ -2,16 +2,11 @@ import type { Point } from '../../geometry/point';
 import { leastBy } from '../../geometry/scalar';
 import type { Floor } from '../../model/floor';
 import type { Id } from '../../model/ids';
+import { midSentence } from '../../model/phrases';
 import { AGREEMENT, type Measured, type Site } from '../../model/reading';
 import { crossesRooms, isMet, isSpan, readingsIn, viewOfSite } from '../../model/reading-views';
 import type { SiteView } from '../../model/reading-views';
-import {
-  formatMiss,
-  formatReading,
-  midSentence,
-  readingsInWords,
-  siteName,
-} from '../../model/reading-words';
+import { formatMiss, formatReading, readingsInWords, siteName } from '../../model/reading-words';
 import { standingOf, type Room } from '../../model/room';
 import type { Units } from '../../model/units';
 import { wallName } from '../../model/wall-name';

@@ -40,8 +40,8 @@ import { roomBounds } from '../../model/room';
 import { wallsOf, wallsOfRoom } from '../../model/wall-views';
 import { placeScan } from '../../scan/place-scan';
 import { withReading } from './lock';
+import { reviewEdit } from './review-edit';
 import { promptOf, startRound } from './round';
-import { reviewEdit } from './settle-readings';
 
 const lounge = withWallsMeasured(floorOf([rectangle('Lounge', 0, 0, 6, 4)]), {
   'Lounge-0': laser(6),

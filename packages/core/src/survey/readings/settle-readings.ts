@@ -1,18 +1,14 @@
-import type { Edited } from '../../edits/result';
 import { distance, dot } from '../../geometry/point';
 import { leastBy } from '../../geometry/scalar';
 import { HAIR } from '../../model/faults';
 import type { Floor } from '../../model/floor';
-import type { Reading, ReadingSource } from '../../model/reading';
+import type { Reading } from '../../model/reading';
 import { landsOnFace, siteAlong, spanNear } from '../../model/reading-sites';
 import { facesHeldBy, isMet, isSpan, missOf, readingsOf } from '../../model/reading-views';
 import type { ReadingView, SiteView } from '../../model/reading-views';
-import { formatReading, readingsInWords } from '../../model/reading-words';
-import type { Target } from '../../model/target';
-import type { Units } from '../../model/units';
 import { outFromWall, stretchFacing } from '../../model/wall-stretches';
 import { wallsOf, type WallView } from '../../model/wall-views';
-import { contradictionInWords, contradictionsOf, readingsAgainst } from '../contradictions';
+import { readingsAgainst } from '../contradictions';
 
 /** A reading is kept while the plan is this near to it. */
 const KEPT = 0.001;
@@ -86,57 +82,4 @@ export function withReadingsHandedOn(before: Floor, after: Floor): Floor {
     settleReadings(before, after).floor.readings?.map((each) => [each.id, each]),
   );
   return { ...after, readings: after.readings?.map((each) => kept.get(each.id) ?? each) };
-}
-
-export interface Review {
-  /** What to store. */
-  readonly floor: Floor;
-  /** What the user has to agree to first. */
-  readonly question?: string;
-  /** What the user is told. */
-  readonly remark?: string;
-  /** When the edit sets readings against each other: where that can be settled. */
-  readonly contradicts?: Target;
-}
-
-function questionOf(changed: readonly ReadingView[], units: Units): string | undefined {
-  const [first, ...others] = changed;
-  if (!first) return undefined;
-  const named = readingsInWords(changed, units);
-  return others.length > 0 || first.onPlan <= 0
-    ? `This changes what was measured: ${named}.`
-    : `This changes ${named}, which was measured, to ${formatReading(first.onPlan, units)}.`;
-}
-
-const MOST_TOLD = 2;
-
-/**
- * Settles an edit's readings, and puts what it does to them into words. A change to a reading from
- * a source that is not `guarded` is only remarked on.
- */
-export function reviewEdit(
-  before: Floor,
-  edited: Edited,
-  units: Units,
-  guarded: readonly ReadingSource[] = ['typed', 'laser'],
-): Review {
-  const { floor, changed, gone } = settleReadings(before, edited.floor);
-  const known = new Set(contradictionsOf(before).map(({ overruled }) => overruled.reading.id));
-  const fresh = contradictionsOf(floor).filter(({ overruled }) => !known.has(overruled.reading.id));
-  const asks = changed.some(({ reading }) => guarded.includes(reading.source));
-  const remark = [
-    ...fresh.slice(0, MOST_TOLD).map((found) => contradictionInWords(found, units)),
-    fresh.length > MOST_TOLD && `And ${fresh.length - MOST_TOLD} more.`,
-    edited.remark?.(units),
-    changed.length > 0 && !asks && `Unlocked and changed ${readingsInWords(changed, units)}.`,
-    gone.length > 0 && `No longer on the plan: ${readingsInWords(gone, units)}.`,
-  ]
-    .filter(Boolean)
-    .join(' ');
-  return {
-    floor,
-    question: asks ? questionOf(changed, units) : undefined,
-    remark: remark || undefined,
-    contradicts: fresh[0]?.target,
-  };
 }

@@ -1,10 +1,10 @@
 import { checkEdit } from '../../edits/check-edit';
-import { isWallLength, WALL_OUT_OF_RANGE } from '../../edits/draw-wall';
 import { fixCorner, wallsAtCorner } from '../../edits/move-corner';
 import { pushFaces } from '../../edits/push-faces';
 import { resizeWall, usualFixedEnd } from '../../edits/resize-wall';
 import { andThen, firstAllowed, MISSING, remarking, type EditResult } from '../../edits/result';
 import { slidingRun } from '../../edits/sliding-run';
+import { isWallLength, WALL_OUT_OF_RANGE } from '../../edits/wall-limits';
 import { advance, directionOf, scale } from '../../geometry/point';
 import { around } from '../../geometry/polygon';
 import type { Floor } from '../../model/floor';

@@ -3,8 +3,9 @@ import { andThen, firstAllowed, refuse, remarking, type EditResult } from '../..
 import { cross, degrees, radians } from '../../geometry/point';
 import type { Floor } from '../../model/floor';
 import type { NewId } from '../../model/ids';
+import { midSentence } from '../../model/phrases';
 import { facesHeldBy, type ReadingView } from '../../model/reading-views';
-import { midSentence, readingsInWords } from '../../model/reading-words';
+import { readingsInWords } from '../../model/reading-words';
 import { wallName } from '../../model/wall-name';
 import { findWall, type RoomWallView } from '../../model/wall-views';
 import type { Contradiction } from '../contradictions';

@@ -1,5 +1,5 @@
 import { addFeature } from '@floorplan/core/edits/features';
-import { addLowHeadroom } from '@floorplan/core/edits/marked-areas';
+import { addLowHeadroom } from '@floorplan/core/edits/low-headroom';
 import { addOpening, offsetFrom } from '@floorplan/core/edits/openings';
 import type { Id } from '@floorplan/core/model/ids';
 import type { WallEnd } from '@floorplan/core/model/wall';

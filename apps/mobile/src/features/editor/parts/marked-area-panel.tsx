@@ -1,9 +1,8 @@
+import { eavesOf, setHeadroomDepth } from '@floorplan/core/edits/low-headroom';
 import {
   changeMarkedArea,
-  eavesOf,
   rectangleOf,
   resizeMarkedArea,
-  setHeadroomDepth,
 } from '@floorplan/core/edits/marked-areas';
 import { areaOf } from '@floorplan/core/geometry/polygon';
 import type { Id } from '@floorplan/core/model/ids';

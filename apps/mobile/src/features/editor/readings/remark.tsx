@@ -1,4 +1,4 @@
-import { reviewEdit } from '@floorplan/core/survey/readings/settle-readings';
+import { reviewEdit } from '@floorplan/core/survey/readings/review-edit';
 import { atom } from 'jotai';
 import { useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';

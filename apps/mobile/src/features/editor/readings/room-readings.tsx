@@ -1,6 +1,7 @@
 import type { Id } from '@floorplan/core/model/ids';
+import { midSentence } from '@floorplan/core/model/phrases';
 import { readingsOf } from '@floorplan/core/model/reading-views';
-import { formatReading, midSentence, siteName } from '@floorplan/core/model/reading-words';
+import { formatReading, siteName } from '@floorplan/core/model/reading-words';
 import { unlockReadings } from '@floorplan/core/survey/readings/lock';
 import LockOpen from 'lucide-react-native/icons/lock-open';
 import { StyleSheet, View } from 'react-native';

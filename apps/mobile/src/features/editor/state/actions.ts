@@ -5,7 +5,7 @@ import type { Floor } from '@floorplan/core/model/floor';
 import type { Id } from '@floorplan/core/model/ids';
 import type { ReadingSource } from '@floorplan/core/model/reading';
 import type { Target } from '@floorplan/core/model/target';
-import { reviewEdit } from '@floorplan/core/survey/readings/settle-readings';
+import { reviewEdit } from '@floorplan/core/survey/readings/review-edit';
 import { selectTool } from '@floorplan/core/tools/select';
 import type { Draft, Tool, ToolContext, ToolEvent, ToolStep } from '@floorplan/core/tools/tool';
 import { atom, type Getter } from 'jotai';

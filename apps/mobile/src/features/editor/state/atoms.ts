@@ -6,7 +6,7 @@ import { createFloor, type Floor } from '@floorplan/core/model/floor';
 import type { Target } from '@floorplan/core/model/target';
 import { shapeOfTarget } from '@floorplan/core/model/target-shape';
 import type { Units } from '@floorplan/core/model/units';
-import type { Review } from '@floorplan/core/survey/readings/settle-readings';
+import type { Review } from '@floorplan/core/survey/readings/review-edit';
 import { selectTool } from '@floorplan/core/tools/select';
 import type { Draft, Tool } from '@floorplan/core/tools/tool';
 import { atom } from 'jotai';
