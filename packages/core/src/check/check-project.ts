@@ -12,23 +12,23 @@ import { gaps, type Surroundings } from './gaps';
 import { guessedEdges, overlaps, unnamedRooms } from './rooms';
 import { isAccepted } from './settle';
 import { misalignedStairs } from './stairs';
-import { shellOf, shifted, stacksOf, type Stack } from './storeys';
+import { interiorOf, shifted, stacksOf, type Stack } from './storeys';
 import { unclosedRooms } from './unclosed';
 import { roomsWithNoWayIn } from './ways-in';
 import { disagreeingWidths } from './widths';
 
 /** Files often show stairs on only one of their two floors, so the next floors' count too. */
 function surroundingsOf(floor: Floor, below?: Stack, above?: Stack): Surroundings {
-  const fromBelow = (partOf: typeof shellOf) =>
+  const fromBelow = (partOf: typeof interiorOf) =>
     below ? shifted(partOf(below.lower), below.shift) : [];
-  const fromAbove = (partOf: typeof shellOf) =>
+  const fromAbove = (partOf: typeof interiorOf) =>
     above ? shifted(partOf(above.upper), scale(above.shift, -1)) : [];
   return {
     wells: {
       up: [...wellsOf(floor, 'up'), ...fromAbove((upper) => wellsOf(upper, 'down'))],
       down: [...wellsOf(floor, 'down'), ...fromBelow((lower) => wellsOf(lower, 'up'))],
     },
-    otherFloors: [...fromBelow(shellOf), ...fromAbove(shellOf)],
+    otherFloors: [...fromBelow(interiorOf), ...fromAbove(interiorOf)],
   };
 }
 
@@ -78,7 +78,7 @@ const NORTH_NOT_SET: Finding = {
 export function* checkInSteps(project: Project): Generator<readonly Finding[]> {
   const [floors, { presentation }] = [publishedFloors(project), project];
   for (const floor of floors) {
-    shellOf(floor);
+    interiorOf(floor);
     yield [];
   }
   const stacks = stacksOf(floors);

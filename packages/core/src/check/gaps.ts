@@ -22,7 +22,7 @@ import { formatSize, type Units } from '../model/units';
 import { spanOf, wallsOfRoom } from '../model/wall-views';
 import { chimneyBreastsOf } from '../walls/envelope';
 import { findingOn, type Finding } from './finding';
-import { bulkOf, shellOf } from './storeys';
+import { bulkOf, interiorOf } from './storeys';
 
 /** From one room's face to the next, so with the cupboard's own partitions. */
 const SHALLOWEST_CUPBOARD = 0.59;
@@ -104,7 +104,7 @@ function isExplained(ring: Polygon, floor: Floor, { otherFloors }: Surroundings)
   const openings = openingsInto(ring, roomsRound(ring, floor));
   if (openings.some(({ type, entrance }) => type === 'window' || entrance)) return true;
   if (openings.length === 0 && areaOf(ring) < LARGEST_DUCT) return true;
-  if (shareWithin(ring, shellOf(floor)) > 0.5) return false;
+  if (shareWithin(ring, interiorOf(floor)) > 0.5) return false;
   const { w, h } = smallestBox(ring);
   if (Math.min(w, h) <= DEEPEST_CUPBOARD) return false;
   const mayBePorch = openings.some(

@@ -7,14 +7,14 @@ import { roomAt } from '../model/room';
 import { formatLength, type Units } from '../model/units';
 import { findingOn, type Finding } from './finding';
 import { flightsOf, linesUp, wellOf } from './flights';
-import { shellOf, shifted, type Stack } from './storeys';
+import { interiorOf, shifted, type Stack } from './storeys';
 
 const ADVICE = 'On both floors, measure from the stairs to the same two outside walls.';
 
 /** Beside a staircase that does line up, two flights further apart than this are odd steps. */
 const FURTHEST_SLIP = 2.5;
 
-const missOf = (below: Stairs, above: Stairs, { shift }: Stack): number =>
+const distanceApart = (below: Stairs, above: Stairs, { shift }: Stack): number =>
   distance(add(below.rect, shift), above.rect);
 
 /** Whether stairs would come up under the boards, and not through a well left for them. */
@@ -33,7 +33,7 @@ function strayEnds(stack: Stack): { below?: Stairs; above?: Stairs }[] {
   const isLinked = looseUps.length < ups.length || looseDowns.length < downs.length;
   const nearest = (above: Stairs, among: readonly Stairs[]) =>
     leastBy(among, (below) => {
-      const miss = missOf(below, above, stack);
+      const miss = distanceApart(below, above, stack);
       return isLinked && miss > FURTHEST_SLIP ? Infinity : miss;
     });
   // A file does not say which way stairs lead, and misplaced stairs are guessed the wrong way.
@@ -42,13 +42,15 @@ function strayEnds(stack: Stack): { below?: Stairs; above?: Stairs }[] {
     return looseDowns.map((above) => ({ above, below: nearest(above, feet) }));
   }
   const below = looseUps.find((up) => isFlooredOver(up, stack));
-  return [{ below, above: below && leastBy(upper.stairs, (above) => missOf(below, above, stack)) }];
+  return [
+    { below, above: below && leastBy(upper.stairs, (above) => distanceApart(below, above, stack)) },
+  ];
 }
 
 const endsApart = (stack: Stack, units: Units): Finding[] =>
   strayEnds(stack).flatMap(({ below, above }) => {
     if (!below || !above) return [];
-    const miss = formatLength(missOf(below, above, stack), units);
+    const miss = formatLength(distanceApart(below, above, stack), units);
     return findingOn(stack.upper, 'stairs-misaligned', above.id, {
       title: `The stairs are ${miss} from where ${stack.lower.name} has them`,
       advice: ADVICE,
@@ -61,7 +63,7 @@ const endsApart = (stack: Stack, units: Units): Finding[] =>
 function landingNowhere({ lower, upper, shift }: Stack): Finding[] {
   const ups = flightsOf(lower, 'up');
   const wells = shifted(ups.map(wellOf), shift);
-  if (ups.length === 0 || regionArea(intersectionOf(offsetOf(wells, 0.3), shellOf(upper))) > 0)
+  if (ups.length === 0 || regionArea(intersectionOf(offsetOf(wells, 0.3), interiorOf(upper))) > 0)
     return [];
   return [
     findingOn(upper, 'stairs-misaligned', upper.id, {

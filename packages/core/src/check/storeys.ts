@@ -19,7 +19,7 @@ export interface Stack {
 }
 
 /** A floor's building, to the inner faces of its outside walls, with any holes filled. */
-export const shellOf = cachedByIdentity((floor: Floor): Region => {
+export const interiorOf = cachedByIdentity((floor: Floor): Region => {
   const standings = isOutbuilding(floor) ? ['detached'] : ['indoor', 'annexe'];
   const rooms = floor.rooms.filter((room) => standings.includes(standingOf(room)));
   return envelopeOf(floor, rooms).filter((ring) => signedArea(ring) > 0);
@@ -28,9 +28,9 @@ export const shellOf = cachedByIdentity((floor: Floor): Region => {
 /** A wider recess in the outside wall is the shape of the building. */
 const WIDEST_RECESS = 3;
 
-/** The shell with its recesses filled. */
+/** The interior with its recesses filled. */
 export const bulkOf = cachedByIdentity((floor: Floor): Region =>
-  closingOf(shellOf(floor), WIDEST_RECESS).filter((ring) => signedArea(ring) > 0),
+  closingOf(interiorOf(floor), WIDEST_RECESS).filter((ring) => signedArea(ring) > 0),
 );
 
 export const shifted = (region: Region, by: Point): Region =>
@@ -38,7 +38,7 @@ export const shifted = (region: Region, by: Point): Region =>
 
 /** The share of the smaller floor that lies over, or under, the larger. */
 function fitOf({ lower, upper, shift }: Stack): number {
-  const [below, above] = [shellOf(lower), shellOf(upper)];
+  const [below, above] = [interiorOf(lower), interiorOf(upper)];
   const shared = regionArea(intersectionOf(shifted(below, shift), above));
   return shared / Math.min(regionArea(below), regionArea(above));
 }
@@ -61,7 +61,7 @@ function stackOf(lower: Floor, upper: Floor): Stack {
   if (pairs.some(({ up, down }) => linesUp(up, down, ORIGIN))) return asDrawn;
 
   const fit = fitOf(asDrawn);
-  const [from, to] = [lower, upper].map((floor) => cornersOf(boundsOf(shellOf(floor).flat())));
+  const [from, to] = [lower, upper].map((floor) => cornersOf(boundsOf(interiorOf(floor).flat())));
   const byCorners = bestOf(
     (to ?? []).map((corner, at) => subtract(corner, around(from ?? [], at))),
   );
@@ -79,7 +79,7 @@ function likelihoodOf({ lower, upper }: Stack): number {
     2 * Number(hasStairs) +
     Number(isOutbuilding(lower) === isOutbuilding(upper)) +
     fitOf({ lower, upper, shift: ORIGIN }) +
-    ratioOf(regionArea(shellOf(lower)), regionArea(shellOf(upper)))
+    ratioOf(regionArea(interiorOf(lower)), regionArea(interiorOf(upper)))
   );
 }
 
@@ -90,7 +90,7 @@ const knownLikelihood = cachedByIdentity(likelihoodOf);
 
 /** Each floor stands on one other at most, and carries one at most. */
 export function stacksOf(floors: readonly Floor[]): Stack[] {
-  const built = floors.filter((floor) => shellOf(floor).length > 0);
+  const built = floors.filter((floor) => interiorOf(floor).length > 0);
   const candidates = built.flatMap((upper) => {
     const level = Math.max(
       ...built.map((floor) => (floor.level < upper.level ? floor.level : -Infinity)),

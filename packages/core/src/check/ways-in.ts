@@ -79,12 +79,12 @@ function subjectOf(first: Room, group: readonly Room[]): string {
   return `${inAList([roomName(first), ...named])} ${others.length > 0 ? 'have' : 'has'}`;
 }
 
-const isPassage = ({ type }: Room) => ROOM_KINDS[type].family === 'circulation';
+const isCirculation = ({ type }: Room) => ROOM_KINDS[type].family === 'circulation';
 
 /** `wells` are where stairs leave this floor or arrive at it. */
 export function roomsWithNoWayIn(floor: Floor, wells: readonly Polygon[]): Finding[] {
   return cutOffGroups(floor, wells).flatMap((group) => {
-    const room = group.find(isPassage) ?? leastBy(group, (each) => -roomArea(each));
+    const room = group.find(isCirculation) ?? leastBy(group, (each) => -roomArea(each));
     if (!room) return [];
     const lacksStairs = floor.level !== 0 && wells.length === 0;
     return findingOn(floor, 'no-way-in', room.id, {

@@ -24,7 +24,7 @@ import { roomTypeOf } from '../model/room-type-words';
 import { formatLength, type Units } from '../model/units';
 import { wallsOfRoom } from '../model/wall-views';
 import { findingOn, type Finding } from './finding';
-import { bulkOf, shellOf, type Stack } from './storeys';
+import { bulkOf, interiorOf, type Stack } from './storeys';
 
 // Both floors are cut along the same lines, and the distances between their outside walls compared.
 
@@ -37,7 +37,7 @@ const LARGEST_SLIP = 1.05;
 const SHORTEST_STRETCH = 2.5;
 const STEADY = 0.06;
 
-const axisOf = cachedByIdentity((floor: Floor) => mainAxisOf(shellOf(floor).flatMap(edgesOf)));
+const axisOf = cachedByIdentity((floor: Floor) => mainAxisOf(interiorOf(floor).flatMap(edgesOf)));
 
 const withoutBays = cachedByIdentity((floor: Floor) => {
   const bays = new Map<Id, Point[]>();
@@ -50,9 +50,9 @@ const withoutBays = cachedByIdentity((floor: Floor) => {
 
 /** A floor's outside walls, turned so that `angle` runs along x, each floor squared by its own walls. */
 function facesOf(floor: Floor, shift: Point, angle: number): Segment[] {
-  const shell = withoutBays(floor);
-  const [skew, centre] = [offSquare(angle - axisOf(floor)), centreOf(boundsOf(shell.flat()))];
-  return shell.flatMap((ring) =>
+  const outline = withoutBays(floor);
+  const [skew, centre] = [offSquare(angle - axisOf(floor)), centreOf(boundsOf(outline.flat()))];
+  return outline.flatMap((ring) =>
     edgesOf(ring.map((corner) => rotate(add(rotate(corner, skew, centre), shift), -angle))),
   );
 }

@@ -21,7 +21,7 @@ function numberIn(label: string, type: RoomType): number | undefined {
   return name === ROOM_KINDS[type].name ? Number(number ?? 1) : undefined;
 }
 
-/** The lowest number that no room has. Halls, landings and cupboards are never numbered. */
+/** The type's name, with the lowest number that no room has where it needs one. */
 export function nextName(type: RoomType, others: readonly Room[]): string {
   const { name, nameOnly } = ROOM_KINDS[type];
   const taken = others.map(({ label }) => numberIn(label, type));

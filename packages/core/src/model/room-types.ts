@@ -12,7 +12,7 @@ interface RoomKind {
   readonly name: string;
   readonly family: RoomFamily;
   readonly standing: RoomStanding;
-  /** Halls, landings and cupboards are labelled by name alone. */
+  /** Labelled with no size, and never numbered. */
   readonly nameOnly?: true;
 }
 

@@ -13,7 +13,7 @@ import { tiesBetween, type Tie } from '../survey/wall-ties';
 
 /** A gap wider than this is a thick wall, and is left as it was measured. */
 const THICKEST_PARTITION = 0.25;
-/** A scanned room's place in the house repeats to about 10 cm. */
+/** Twice the 10 cm to which a scanned room's place in the house repeats. */
 const POSITION_ERROR = 0.2;
 const MOST_ROUNDS = 8;
 

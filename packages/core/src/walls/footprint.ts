@@ -25,14 +25,14 @@ export const withoutVoids = (region: Region, lining = 0): Region =>
       signedArea(ring) > 0 || areaOf(ring) + perimeterOf(ring) * lining >= SMALLEST_COURTYARD,
   );
 
-const endsOf = (lines: readonly Segment[]): Region => lines.map(({ start, end }) => [start, end]);
+const asRings = (lines: readonly Segment[]): Region => lines.map(({ start, end }) => [start, end]);
 
 const areSameMarks = (a: Landmarks, b: Landmarks): boolean =>
-  isSameRegion(endsOf(a.fixed), endsOf(b.fixed)) &&
-  isSameRegion(endsOf(a.openings), endsOf(b.openings));
+  isSameRegion(asRings(a.fixed), asRings(b.fixed)) &&
+  isSameRegion(asRings(a.openings), asRings(b.openings));
 
 /** `last` is from before an edit that left the thickness of the outside walls as it was. */
-export function footprintOf(
+export function buildingFootprint(
   fabrics: readonly RoomFabric[],
   voids: Region,
   outsideThickness: number,

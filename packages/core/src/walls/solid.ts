@@ -12,7 +12,7 @@ import type { Floor } from '../model/floor';
 import type { Room } from '../model/room';
 import { viewOfFreeWall, wallsOfRoom, type FreeWallView } from '../model/wall-views';
 import { cupboardBehind } from './cupboards';
-import { footprintOf, type Footprint } from './footprint';
+import { buildingFootprint, type Footprint } from './footprint';
 import { cutOf, throughWall, type Passage } from './passages';
 import { fabricsOf, isRoofed, type RoomFabric } from './room-fabric';
 import { stairWellsOf } from './stair-wells';
@@ -129,7 +129,7 @@ export function workOutWalls(floor: Floor, earlier?: Working): Working {
     .flatMap((passage) => cupboardBehind(floor, roofed, passage));
   const voids = [stairWellsOf(floor, roofed), ...cupboards];
   const shells = voids.flatMap(({ shell }) => shell);
-  const footprint = footprintOf(fabrics, shells, outsideThickness, last?.footprint);
+  const footprint = buildingFootprint(fabrics, shells, outsideThickness, last?.footprint);
 
   const facade = [...footprint.region, ...cupboards.flatMap(({ clear }) => clear)].flatMap(edgesOf);
   const found = supposed.map((passage) =>

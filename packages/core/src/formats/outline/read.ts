@@ -24,7 +24,7 @@ import { readRoom, shortName, turningCorners } from './rooms';
 import { parseOutlineFile, type OutlineFloor } from './schema';
 import { withStairs } from './stairs';
 
-interface Reading {
+interface FloorImport {
   readonly given: OutlineFloor;
   readonly newId: NewId;
   readonly warn: (code: string, message: string) => void;
@@ -43,14 +43,14 @@ export function readOutlineFile(
   const warnings: Warning[] = [];
   const storeys = given.map((floor, index) => {
     const name = shortName(floor.name) || `Floor ${index + 1}`;
-    const reading: Reading = {
+    const job: FloorImport = {
       given: floor,
       newId,
       warn: (code, message) => warnings.push({ code, message: `${name}: ${message}` }),
     };
     const empty = createFloor(newId(), name, levels[index] ?? 0);
-    const wells = floor.stairs.flatMap(({ outline }) => partRing(outline, 'some stairs', reading));
-    return { floor: readFloor(empty, reading), wells: joinedFlights(wells) };
+    const wells = floor.stairs.flatMap(({ outline }) => partRing(outline, 'some stairs', job));
+    return { floor: readFloor(empty, job), wells: joinedFlights(wells) };
   });
   const floors = withStairs(storeys, newId).map((floor) =>
     grounded(hangDoors(withFrontDoor(floor))),
@@ -58,21 +58,21 @@ export function readOutlineFile(
   return { floors, warnings };
 }
 
-function readFloor(empty: Floor, reading: Reading): Floor {
-  const rooms = reading.given.rooms.map((room, index) => {
+function readFloor(empty: Floor, job: FloorImport): Floor {
+  const rooms = job.given.rooms.map((room, index) => {
     const name = room.label ? `“${shortName(room.label)}”` : `room ${index + 1}`;
-    return readRoom(room, `${name} on ${empty.name}`, reading.newId);
+    return readRoom(room, `${name} on ${empty.name}`, job.newId);
   });
-  warnOfOverlaps(rooms, reading);
-  const walled = withOpenings(withDetachedGarages({ ...empty, rooms }), reading);
+  warnOfOverlaps(rooms, job);
+  const walled = withOpenings(withDetachedGarages({ ...empty, rooms }), job);
   return {
-    ...guessOpenSides(walled, reading.newId),
-    fixtures: readFixtures(rooms, reading),
-    markedAreas: readHoles(empty, reading),
+    ...guessOpenSides(walled, job.newId),
+    fixtures: readFixtures(rooms, job),
+    markedAreas: readHoles(empty, job),
   };
 }
 
-function warnOfOverlaps(rooms: readonly Room[], { warn }: Reading): void {
+function warnOfOverlaps(rooms: readonly Room[], { warn }: FloorImport): void {
   for (const [index, room] of rooms.entries()) {
     const other = rooms.slice(0, index).find((each) => overlapOf(room, each) > TOLERATED_OVERLAP);
     if (other) warn('rooms-overlap', `“${roomName(other)}” and “${roomName(room)}” overlap.`);
@@ -91,7 +91,7 @@ function withDetachedGarages(floor: Floor): Floor {
   return { ...floor, rooms };
 }
 
-function openingTypeOf(given: string, { warn }: Pick<Reading, 'warn'>): OpeningType {
+function openingTypeOf(given: string, { warn }: Pick<FloorImport, 'warn'>): OpeningType {
   const word = given.normalize('NFKC').toLowerCase();
   if (word.includes('window')) return 'window';
   if (/door(?!way)/.test(word)) return 'door';
@@ -107,7 +107,7 @@ function openingTypeOf(given: string, { warn }: Pick<Reading, 'warn'>): OpeningT
 /** Files round their figures, so losing less than this is no news. */
 const UNNOTICED = 0.03;
 
-function withOpenings(walled: Floor, { given, newId, warn }: Reading): Floor {
+function withOpenings(walled: Floor, { given, newId, warn }: FloorImport): Floor {
   let floor = walled;
   for (const { type: word, a, b } of given.openings) {
     const type = openingTypeOf(word, { warn });
@@ -130,7 +130,7 @@ function withOpenings(walled: Floor, { given, newId, warn }: Reading): Floor {
 }
 
 /** The ring of stairs or a fixture, or nothing when it cannot be drawn. */
-function partRing(given: Polygon, what: string, { warn }: Reading): Polygon[] {
+function partRing(given: Polygon, what: string, { warn }: FloorImport): Polygon[] {
   if (given.length === 0) return [];
   const ring = turningCorners(given);
   const bounds = boundsOf(ring);
@@ -140,20 +140,18 @@ function partRing(given: Polygon, what: string, { warn }: Reading): Polygon[] {
   return [];
 }
 
-function readFixtures(rooms: readonly Room[], reading: Reading): Floor['fixtures'] {
-  return reading.given.fixtures.flatMap(({ category, outline }) => {
+function readFixtures(rooms: readonly Room[], job: FloorImport): Floor['fixtures'] {
+  return job.given.fixtures.flatMap(({ category, outline }) => {
     const kind = fixtureKindOf(category);
     const what = `“${shortName(category)}”`;
-    if (!kind) reading.warn('part-dropped', `${what} is not a fixture, so it was left out.`);
+    if (!kind) job.warn('part-dropped', `${what} is not a fixture, so it was left out.`);
     return kind
-      ? partRing(outline, what, reading).map((ring) =>
-          orientFixture(reading.newId(), kind, ring, rooms),
-        )
+      ? partRing(outline, what, job).map((ring) => orientFixture(job.newId(), kind, ring, rooms))
       : [];
   });
 }
 
-function readHoles(floor: Floor, { given, newId }: Reading): Floor['markedAreas'] {
+function readHoles(floor: Floor, { given, newId }: FloorImport): Floor['markedAreas'] {
   const holes = given.rooms
     .flatMap((room) => room.holes.map(turningCorners))
     .filter((ring) => ring.length >= 3);
