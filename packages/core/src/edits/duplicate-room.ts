@@ -7,7 +7,7 @@ import { outlineOf, roomBounds, type Room } from '../model/room';
 import { findRoom } from '../model/wall-views';
 import { settleRooms } from './enclose';
 import { firstAllowed, MISSING, type EditResult } from './result';
-import { hasTypeName, nextName, numberFirstOfType } from './room-details';
+import { everyRoom, hasTypeName, nextName, numberFirstOfType } from './room-details';
 
 function copyOf({ labelAt, ...room }: Room, by: Point, newId: NewId): Room {
   const featureIds = new Map(room.walls.map(({ feature }) => [feature?.id, newId()]));
@@ -35,8 +35,7 @@ export function duplicateRoom(
   const [across, down] = [widthOf(bounds) + gap, heightOf(bounds) + gap];
   const clear = boundsOf(floor.rooms.flatMap(outlineOf)).right + 1 - bounds.left;
   const moves = [point(across, 0), point(0, down), point(-across, 0), point(0, -down)];
-  const everyRoom = [floor, ...floors].flatMap(({ rooms }) => rooms);
-  const label = hasTypeName(room) ? nextName(room.type, everyRoom) : room.label;
+  const label = hasTypeName(room) ? nextName(room.type, everyRoom(floor, floors)) : room.label;
 
   return firstAllowed([...moves, point(clear, 0)], (by) => {
     const copy = { ...copyOf(room, by, newId), label };

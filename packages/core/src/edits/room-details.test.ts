@@ -43,3 +43,9 @@ it('duplicates a room on its first free side, under the next number', () => {
   expect(floor.rooms[2]).toMatchObject({ label: 'Bedroom 3' });
   expect(floor.rooms[2]!.walls[0]!.start).toEqual({ x: 0, y: 3.1 });
 });
+
+it('skips no number for a duplicate when the floors given include its own', () => {
+  const floor = typeAll(floorWith('Master Bedroom', 'Guest Room', ''), 'bedroom');
+  const after = applied(duplicateRoom(floor, 'r2', newId, [floor]));
+  expect(labels(after).slice(2)).toEqual(['Bedroom 3', 'Bedroom 4']);
+});

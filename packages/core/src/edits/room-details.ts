@@ -7,7 +7,7 @@ import { roomTypeOf } from '../model/room-type-words';
 import { ROOM_KINDS, type RoomType } from '../model/room-types';
 import { findRoom } from '../model/wall-views';
 import { checkEdit } from './check-edit';
-import { withRoom } from './replace';
+import { withoutId, withRoom } from './replace';
 import { MISSING, refuse, type EditResult } from './result';
 
 function changeRoom(floor: Floor, roomId: Id, change: (room: Room) => Room): EditResult {
@@ -50,6 +50,10 @@ export function numberFirstOfType(floor: Floor, type: RoomType): Floor {
   return first ? withRoom(floor, { ...first, label: `${name} 1` }) : floor;
 }
 
+/** The rooms of a project, with `floor` in place of the version of it that `floors` holds. */
+export const everyRoom = (floor: Floor, floors: readonly Floor[]): Room[] =>
+  [floor, ...withoutId(floors, floor.id)].flatMap(({ rooms }) => rooms);
+
 /** Sets a room's type, and with it the name, numbered across all the project's `floors`. */
 export function setRoomType(
   floor: Floor,
@@ -59,9 +63,7 @@ export function setRoomType(
 ): EditResult {
   const room = findRoom(floor, roomId);
   if (!room) return MISSING;
-  const others = [floor, ...floors.filter(({ id }) => id !== floor.id)]
-    .flatMap(({ rooms }) => rooms)
-    .filter((other) => other !== room);
+  const others = everyRoom(floor, floors).filter((other) => other !== room);
   const label = keepsLabel(room, type) ? room.label : nextName(type, others);
   return checkEdit(floor, numberFirstOfType(withRoom(floor, { ...room, type, label }), type));
 }
