@@ -3,9 +3,9 @@ import { MAX_TITLE_LENGTH } from '../model/limits';
 import type { Project } from '../model/project';
 import { idRenewer, withFreshIds } from './fresh-ids';
 
-/** Shortens the stem where the whole would be too long for a title. */
-export const titleEndingIn = (suffix: string, stem: string): string =>
-  stem.slice(0, MAX_TITLE_LENGTH - suffix.length).replace(/[\s\ud800-\udbff]+$/, '') + suffix;
+/** Shortens the stem where the whole would be too long for a title, or for `most`. */
+export const titleEndingIn = (suffix: string, stem: string, most = MAX_TITLE_LENGTH): string =>
+  stem.slice(0, most - suffix.length).replace(/[\s\ud800-\udbff]+$/, '') + suffix;
 
 /** The title itself if it is free, or else "… (copy)", "… (copy 2)" and so on. */
 export function freeTitle(title: string, taken: readonly string[]): string {

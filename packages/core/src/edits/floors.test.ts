@@ -57,3 +57,8 @@ it('moves a floor past its neighbour, and not off the end', () => {
   expect(names(moveFloor(floors, 'C', -1))).toEqual(['A', 'C', 'B']);
   expect(moveFloor(floors, 'A', -1)).toBe(floors);
 });
+
+it('shortens a long name for its copy without cutting a character in half', () => {
+  const floor = floorOf([], { name: `${'x'.repeat(52)}🏠🏠` });
+  expect(added(copyFloor([floor], floor.id, newId)).floor.name).toBe(`${'x'.repeat(52)} (copy)`);
+});

@@ -4,6 +4,7 @@ import { createFloor, floorSchema, type Floor } from '../model/floor';
 import type { Id, NewId } from '../model/ids';
 import { HIGHEST_LEVEL, LOWEST_LEVEL, MAX_FLOORS, MAX_NAME_LENGTH } from '../model/limits';
 import type { Presentation } from '../model/presentation';
+import { titleEndingIn } from './copy-project';
 import { idRenewer, withFreshIds } from './fresh-ids';
 import { MISSING, refuse, type Refused } from './result';
 
@@ -85,10 +86,9 @@ export function copyFloor(
   const stairs = original.stairs.filter(({ carried }) => !carried);
   // Nobody has measured the next storey, so the statement must not call it lasered.
   const readings = title ? [] : original.readings;
-  const suffix = ' (copy)';
   return withFloor(floors, {
     ...withFreshIds({ ...original, stairs, readings }, idRenewer(newId)),
-    name: title?.name ?? original.name.slice(0, MAX_NAME_LENGTH - suffix.length) + suffix,
+    name: title?.name ?? titleEndingIn(' (copy)', original.name, MAX_NAME_LENGTH),
     level: title?.level ?? original.level,
     totalAreaOverride: null,
   });
