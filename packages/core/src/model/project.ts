@@ -52,8 +52,8 @@ export const BLANK_DETAILS: ProjectDetails = {
   notes: '',
 };
 
+export const onOneLine = (address: string): string => address.replace(/,?\s*\n\s*/g, ', ');
+
 /** The heading of everything that is published. It never draws on the client's details. */
 export const publishedTitle = ({ presentation, address, title }: Project): string =>
-  plainText(presentation.titleText) ||
-  plainText(address.replace(/,?\s*\n\s*/g, ', ')) ||
-  plainText(title);
+  plainText(presentation.titleText) || plainText(onOneLine(address)) || plainText(title);
