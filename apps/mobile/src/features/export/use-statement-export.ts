@@ -1,6 +1,6 @@
 import { missingCharactersWarning } from '@floorplan/core/drawing/missing-characters';
-import { logoImageIds } from '@floorplan/core/formats/backup/contents';
 import { writeStatement } from '@floorplan/core/formats/write-statement';
+import { logoImageIds } from '@floorplan/core/model/image-ids';
 import type { Project } from '@floorplan/core/model/project';
 import { useState } from 'react';
 import { loadImages } from '../../db/images';
