@@ -1,4 +1,12 @@
-import { boundsAbout, boundsMeet, boundsOf, cornersOf, type Bounds } from '../../geometry/bounds';
+import {
+  boundsAbout,
+  boundsMeet,
+  boundsOf,
+  cornersOf,
+  heightOf,
+  widthOf,
+  type Bounds,
+} from '../../geometry/bounds';
 import {
   add,
   advance,
@@ -21,12 +29,13 @@ import {
   readingsOf,
   type ReadingView,
 } from '../../model/reading-views';
-import { roomArea } from '../../model/room';
+import type { Room } from '../../model/room';
 import { lengthAsTyped } from '../../model/typed-length';
 import type { DisplayList } from '../display-list';
 import { blockOf, setBlock } from '../text-block';
 import { readableAngleOf } from './length-tag';
 import { dots, filled, lines, pinnedAt, type Pen } from './pen';
+import { labelOf } from './room-labels';
 
 /** In points, as are the shapes of the padlock. */
 const TAG = { height: 16, lock: 8, gap: 3, margin: 3 };
@@ -41,8 +50,6 @@ const SHACKLE = [
 ];
 /** How long a reading has to be on the screen, in points, to show its padlock and its figure. */
 const LEAST_FOR = { lock: 28, figure: 120 };
-/** In points. In a narrower room a figure would lie across the name. */
-const NARROWEST_FOR_FIGURE = 70;
 /** In points to the metre. Further out than this, padlocks would bury the rooms' names. */
 const LEAST_ZOOM = 20;
 
@@ -51,14 +58,15 @@ type Tone = 'muted' | 'good' | 'caution';
 const toneOf = (view: ReadingView): Tone =>
   !isMet(view) ? 'caution' : view.reading.source === 'laser' ? 'good' : 'muted';
 
+/** In points, about its centre. */
+interface Tag {
+  readonly items: DisplayList;
+  readonly width: number;
+  readonly height: number;
+}
+
 /** A padlock, solid for a laser and hollow for a typed length, and the figure if there is one. */
-function tagOf(
-  { source }: Reading,
-  text: string,
-  tone: Tone,
-  angle: number,
-  pen: Pen,
-): DisplayList {
+function tagOf({ source }: Reading, text: string, tone: Tone, angle: number, pen: Pen): Tag {
   const colour = pen.inks[tone];
   const block = blockOf([{ text, size: 11, weight: 'bold', colour }]);
   const width = TAG.lock + (text ? TAG.gap + block.width : 0);
@@ -71,37 +79,72 @@ function tagOf(
   ];
   const body = lines([BODY.map(onLock)], inPoints, { ...stroke, closed: true });
   const top = turned(point((width - block.width) / 2, -block.height / 2));
-  return [
+  const items = [
     filled([box], pen.inks.paper, 0.9),
     source === 'laser' ? { ...body, fill: colour } : body,
     lines([SHACKLE.map(onLock)], inPoints, stroke),
     ...(text ? setBlock(block, top, 'centre', 'editor', angle) : []),
   ];
+  return { items, width: widthOf(boundsOf(box)), height: heightOf(boundsOf(box)) };
 }
 
 const tagsOf = cachedByIdentity((_inks: Pen['inks']) =>
-  cachedByIdentity((_reading: Reading) => new Map<string, DisplayList>()),
+  cachedByIdentity((_reading: Reading) => new Map<string, Tag>()),
 );
 
-function hasSpaceForFigure({ from: { room }, onPlan }: ReadingView, { zoom }: Pen): boolean {
-  const across = room ? roomArea(room) / onPlan : Infinity;
-  return onPlan * zoom >= LEAST_FOR.figure && across * zoom >= NARROWEST_FOR_FIGURE;
-}
-
-function drawTag(view: ReadingView, pen: Pen) {
-  const { reading, start, end, from } = view;
-  const tone = toneOf(view);
-  const hasFigure = hasSpaceForFigure(view, pen) || tone === 'caution';
+function tagFor(view: ReadingView, hasFigure: boolean, pen: Pen): Tag {
+  const [{ reading }, tone] = [view, toneOf(view)];
   const angle = hasFigure ? readableAngleOf(view) : 0;
   const [known, key] = [tagsOf(pen.inks)(reading), `${hasFigure && pen.units} ${tone} ${angle}`];
   const figure = () => lengthAsTyped(reading.length, pen.units) + (tone === 'caution' ? ' ?' : '');
   const tag = known.get(key) ?? tagOf(reading, hasFigure ? figure() : '', tone, angle, pen);
   known.set(key, tag);
-  const standOff = isSpan(view) ? 0 : (TAG.height / 2 + TAG.gap) / pen.zoom;
+  return tag;
+}
+
+/** Where along a reading its tag may sit, best first. */
+const PLACES = {
+  wall: [0.5, 0.25, 0.75],
+  span: [0.72, 0.28, 0.84, 0.16, 1, 0],
+  throughWalls: [0.12],
+} as const;
+
+function placeTag(view: ReadingView, tag: Tag, along: number, { zoom }: Pen) {
+  const { start, end, from } = view;
+  const standOff = isSpan(view) ? 0 : (TAG.height / 2 + TAG.gap) / zoom;
   const clear = from.room ? 0 : from.wall.thickness / 2;
-  // A span's tag is off its middle, where neither the room's name nor the other span is.
-  const at = lerp(start, end, crossesRooms(view) ? 0.12 : isSpan(view) ? 0.72 : 0.5);
-  return pinnedAt(advance(at, from.inward, standOff + clear), pen, tag);
+  const at = advance(lerp(start, end, along), from.inward, standOff + clear);
+  return { at, bounds: boundsAbout(at, tag.width / zoom, tag.height / zoom) };
+}
+
+/** To keep off what is `taken` it slides along, then drops its figure, then waits for a closer zoom. */
+function drawTag(view: ReadingView, taken: Bounds[], pen: Pen) {
+  const places = PLACES[crossesRooms(view) ? 'throughWalls' : isSpan(view) ? 'span' : 'wall'];
+  const isLong = view.onPlan * pen.zoom >= LEAST_FOR.figure;
+  const mustShowFigure = !isMet(view);
+  for (const hasFigure of isLong && !mustShowFigure ? [true, false] : [mustShowFigure]) {
+    const tag = tagFor(view, hasFigure, pen);
+    for (const along of places) {
+      const { at, bounds } = placeTag(view, tag, along, pen);
+      if (taken.some((other) => boundsMeet(other, bounds))) continue;
+      taken.push(bounds);
+      return pinnedAt(at, pen, tag.items);
+    }
+  }
+  if (!mustShowFigure) return [];
+  const tag = tagFor(view, true, pen);
+  return pinnedAt(placeTag(view, tag, PLACES.throughWalls[0], pen).at, pen, tag.items);
+}
+
+function drawTags(views: readonly ReadingView[], floor: Floor, pen: Pen): DisplayList {
+  const takenIn = new Map<Room | null, Bounds[]>();
+  return views.flatMap((view) => {
+    const room = view.from.room ?? null;
+    const label = room && labelOf(room, floor, pen).bounds;
+    const taken = takenIn.get(room) ?? (label ? [label] : []);
+    takenIn.set(room, taken);
+    return drawTag(view, taken, pen);
+  });
 }
 
 const extentOf = cachedByIdentity(({ start, end }: ReadingView) => boundsOf([start, end]));
@@ -121,7 +164,7 @@ export function drawReadings(floor: Floor, visible: Bounds, pen: Pen): DisplayLi
       ? lines(ends, pen, { colour: pen.inks[tone], width: 1, opacity: 0.35 })
       : [];
   });
-  return [...spans, ...shown.map((view) => drawTag(view, pen))];
+  return [...spans, ...drawTags(shown, floor, pen)];
 }
 
 /** The reading to take next: a dot to stand at, and an arrow to the face to aim at. */

@@ -1,3 +1,4 @@
+import { boundsAbout, type Bounds } from '../../geometry/bounds';
 import { point, rotate } from '../../geometry/point';
 import { cachedByIdentity } from '../../identity-cache';
 import type { Floor } from '../../model/floor';
@@ -59,37 +60,46 @@ function* settingsOf(room: Room, { inks, units }: Pen): Generator<Setting, undef
   yield settingOf([plain(bareArea, least)]);
 }
 
-function drawLabel(settings: readonly Setting[], spots: readonly Spot[], pen: Pen): DisplayList {
+interface Placed {
+  readonly items: DisplayList;
+  /** On the plan. Absent when the room has no space for a label. */
+  readonly bounds?: Bounds;
+}
+
+function placeLabel(settings: readonly Setting[], spots: readonly Spot[], pen: Pen): Placed {
   // The name matters more than the spot, so the bare figure is the last resort everywhere.
   for (const choices of [settings.slice(0, -1), settings.slice(-1)]) {
     for (const { at, width, height } of spots) {
       const setting = choices.find(
         (each) => each.width + 2 <= width * pen.zoom && each.height <= height * pen.zoom,
       );
-      if (setting) return [pinnedAt(at, pen, itemsOf(setting))];
+      if (!setting) continue;
+      const bounds = boundsAbout(at, setting.width / pen.zoom, setting.height / pen.zoom);
+      return { items: [pinnedAt(at, pen, itemsOf(setting))], bounds };
     }
   }
-  return [];
+  return { items: [] };
 }
 
-interface Label {
+interface Label extends Placed {
   readonly pen: Pen;
   readonly settings: readonly Setting[];
   readonly spots: readonly Spot[];
-  readonly items: DisplayList;
 }
 
 const lastLabels = new WeakMap<Room, Label>();
 
+export function labelOf(room: Room, floor: Floor, pen: Pen): Placed {
+  const last = lastLabels.get(room);
+  const spots = labelSpots(room, floor);
+  const hasSameWords = last?.pen.inks === pen.inks && last.pen.units === pen.units;
+  if (hasSameWords && last.pen.zoom === pen.zoom && last.spots === spots) return last;
+  const settings = hasSameWords ? last.settings : [...settingsOf(room, pen)];
+  const label = { pen, settings, spots, ...placeLabel(settings, spots, pen) };
+  lastLabels.set(room, label);
+  return label;
+}
+
 /** Each room's name and area, as fully as the room has space for at this zoom. */
 export const drawRoomLabels = (rooms: readonly Room[], floor: Floor, pen: Pen): DisplayList =>
-  rooms.flatMap((room) => {
-    const last = lastLabels.get(room);
-    const spots = labelSpots(room, floor);
-    const hasSameWords = last?.pen.inks === pen.inks && last.pen.units === pen.units;
-    if (hasSameWords && last.pen.zoom === pen.zoom && last.spots === spots) return last.items;
-    const settings = hasSameWords ? last.settings : [...settingsOf(room, pen)];
-    const items = drawLabel(settings, spots, pen);
-    lastLabels.set(room, { pen, settings, spots, items });
-    return items;
-  });
+  rooms.flatMap((room) => labelOf(room, floor, pen).items);
