@@ -9,6 +9,7 @@ import { read, write, type Database } from './connection';
 import { currentProject, saveFloors, withNextSave } from './projects';
 import { save, store } from './saving';
 import { scanDrafts } from './schema';
+import { parseStored } from './stored-json';
 
 export interface FloorPlace {
   readonly projectId: Id;
@@ -36,13 +37,8 @@ export const useScanDraft = (place: FloorPlace): ScanDraft =>
   useAtomValue(draftsAtom).get(keyOf(place)) ?? NO_DRAFT;
 
 /** A draft that cannot be read is passed over, so that it never stops the app from opening. */
-function parsed(value: string): ScanDraft {
-  try {
-    return scanDraftSchema.parse(JSON.parse(value));
-  } catch {
-    return NO_DRAFT;
-  }
-}
+const parsed = (value: string): ScanDraft =>
+  scanDraftSchema.safeParse(parseStored(value)).data ?? NO_DRAFT;
 
 /** There is seldom more than one, since a draft lasts only until it is placed. */
 export async function loadScanDrafts(): Promise<void> {

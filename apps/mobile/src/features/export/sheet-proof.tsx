@@ -25,10 +25,10 @@ export const SheetProof = memo(function SheetProof({
 }: Props) {
   const styles = useStyles();
   const strip = { height: (useIsWide() ? 340 : 210) + 2 * SPACE.md };
-  const [room, setRoom] = useState({ width: 0, height: 0 });
+  const [space, setSpace] = useState({ width: 0, height: 0 });
 
   function renderSheet({ item: { stem, sheet } }: { item: NamedSheet }) {
-    const scale = Math.min(room.height / sheet.height, room.width / sheet.width);
+    const scale = Math.min(space.height / sheet.height, space.width / sheet.width);
     return (
       <View
         accessible
@@ -51,12 +51,12 @@ export const SheetProof = memo(function SheetProof({
     <FlatList
       horizontal
       tabIndex={0}
-      data={room.width > 0 ? sheets : []}
+      data={space.width > 0 ? sheets : []}
       renderItem={renderSheet}
       initialNumToRender={3}
       windowSize={3}
       onLayout={({ nativeEvent: { layout } }) =>
-        setRoom({ width: layout.width - 2 * SPACE.md, height: layout.height - 2 * SPACE.md })
+        setSpace({ width: layout.width - 2 * SPACE.md, height: layout.height - 2 * SPACE.md })
       }
       style={[styles.desk, fills ? styles.filling : strip]}
       contentContainerStyle={styles.pages}

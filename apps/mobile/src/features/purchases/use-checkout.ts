@@ -16,40 +16,16 @@ const taskAtom = atom<Task | null>(null);
 
 function announce(outcome: Outcome, task: Task): void {
   const state = currentPurchaseState();
-  switch (outcome) {
-    case 'bought': {
-      showToast(BOUGHT[task as Product]);
-      return;
-    }
-    case 'kept-as-credit': {
-      showToast('That unlock was not needed, so it has been kept as a credit.');
-      return;
-    }
-    case 'credit-spent': {
-      showToast(`${BOUGHT.unlock}. ${countOf(creditBalance(state.ledger), 'credit')} left.`);
-      return;
-    }
-    case 'restored': {
-      showToast(restoredWords(state));
-      return;
-    }
-    case 'already-owned': {
-      showToast('You already have this, so nothing more was taken.');
-      return;
-    }
-    case 'deferred': {
-      showToast('Sent for approval');
-      return;
-    }
-    case 'cancelled': {
-      showToast(REFUSALS.cancelled);
-      return;
-    }
-    default: {
-      showError(REFUSALS[outcome]);
-      return;
-    }
-  }
+  const news = {
+    bought: BOUGHT[task as Product],
+    'kept-as-credit': 'That unlock was not needed, so it has been kept as a credit.',
+    'credit-spent': `${BOUGHT.unlock}. ${countOf(creditBalance(state.ledger), 'credit')} left.`,
+    restored: restoredWords(state),
+    'already-owned': 'You already have this, so nothing more was taken.',
+    deferred: 'Sent for approval',
+  };
+  const isFailure = outcome in REFUSALS && outcome !== 'cancelled';
+  (isFailure ? showError : showToast)({ ...REFUSALS, ...news }[outcome]);
 }
 
 function start(task: Task, work: () => Promise<Outcome>): void {
