@@ -1,11 +1,11 @@
 import { countOf } from '@floorplan/core/model/count-of';
+import { onOneLine } from '@floorplan/core/model/project';
 import Copy from 'lucide-react-native/icons/copy';
 import Pencil from 'lucide-react-native/icons/pencil';
 import Trash from 'lucide-react-native/icons/trash-2';
 import { memo } from 'react';
 import type { ProjectSummary } from '../../db/project-rows';
 import type { TabProps } from '../../navigation/routes';
-import { onOneLine } from '../../ui/address-words';
 import { whenItWas } from '../../ui/date-words';
 import { ListRow } from '../../ui/list-row';
 import { Miniature } from '../../ui/miniature';

@@ -1,1 +1,0 @@
-export const onOneLine = (address: string): string => address.replace(/,?\s*\n\s*/g, ', ');
