@@ -5,6 +5,8 @@ import { App } from '../src/app';
 import { openStorage } from '../src/db/open-storage';
 import { addProject } from '../src/db/projects';
 import { saveWaiting } from '../src/db/saving';
+// With an empty cache, compiling these in the middle of a test would outlast its patience.
+import '../src/later/parts';
 
 interface Start {
   /** Stored before the app starts. */
