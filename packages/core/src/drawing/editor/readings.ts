@@ -139,7 +139,7 @@ function drawTag(view: ReadingView, taken: Bounds[], pen: Pen) {
 function drawTags(views: readonly ReadingView[], floor: Floor, pen: Pen): DisplayList {
   const takenIn = new Map<Room | null, Bounds[]>();
   return views.flatMap((view) => {
-    const room = view.from.room ?? null;
+    const { room } = view.from;
     const label = room && labelOf(room, floor, pen).bounds;
     const taken = takenIn.get(room) ?? (label ? [label] : []);
     takenIn.set(room, taken);
