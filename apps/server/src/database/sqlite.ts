@@ -36,6 +36,8 @@ export function connectToSqlite(folder: string): Connection {
   // For the savepoints within a group of changes.
   handle.pragma('temp_store = MEMORY');
   handle.pragma('journal_mode = WAL');
+  // In pages: 64 MB. A project that is being edited is then copied out of the log less often.
+  handle.pragma('wal_autocheckpoint = 4096');
   // A commit is on the disk before it is acknowledged.
   handle.pragma('synchronous = FULL');
   const db = overSqlite(handle);
