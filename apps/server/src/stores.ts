@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { migrate } from './database/migrations';
 import { connectToSqlite } from './database/sqlite';
-import { readInThread } from './document-thread/document-thread';
+import { readInThreads } from './document-thread/document-thread';
 import type { LogFault } from './log';
 import { photosOnDisk } from './photo-stores/disk';
 import { photosInBucket } from './photo-stores/s3';
@@ -45,7 +45,7 @@ export async function openStores(options: StoreOptions, logFault: LogFault) {
     db: connection.db,
     transact: connection.transact,
     photoStore,
-    readDocument: documentWorker ? readInThread(documentWorker) : readDocument,
+    readDocument: documentWorker ? readInThreads(documentWorker) : readDocument,
     now: () => Date.now(),
     newTag: randomUUID,
     quotaBytes: settings.QUOTA_MB * 1024 ** 2,

@@ -1,9 +1,9 @@
 import { expect, it } from 'vitest';
 import { newProject } from '../../testing/documents';
 import { Refusal } from '../refusal';
-import { readInThread } from './document-thread';
+import { readInThreads } from './document-thread';
 
-const read = readInThread(new URL('../../../cli/dist/document-worker.js', import.meta.url));
+const read = readInThreads(new URL('../../../cli/dist/document-worker.js', import.meta.url));
 const titled = (title: string) => Buffer.from(JSON.stringify(newProject({ id: 'p', title })));
 
 it('gives each upload its own verdict', async () => {

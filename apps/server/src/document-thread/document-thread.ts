@@ -15,7 +15,7 @@ interface Waiter {
  * Checking a project is half the work of storing it, and a large one would hold up every other
  * request. The thread starts with the first upload, and again after a crash.
  */
-export function readInThread(script: URL): DocumentReader {
+function readInThread(script: URL): DocumentReader {
   let thread: ReturnType<typeof start> | undefined;
 
   function start() {
@@ -39,5 +39,20 @@ export function readInThread(script: URL): DocumentReader {
     );
     if ('refusal' in verdict) throw new Refusal(...verdict.refusal);
     return verdict.document;
+  };
+}
+
+/** One thread checks projects no faster than they are stored, so a second helps while it is busy. */
+export function readInThreads(script: URL): DocumentReader {
+  const newLane = () => ({ read: readInThread(script), waiting: 0 });
+  const [first, second] = [newLane(), newLane()];
+  return async (id, bytes) => {
+    const lane = second.waiting < first.waiting ? second : first;
+    lane.waiting += 1;
+    try {
+      return await lane.read(id, bytes);
+    } finally {
+      lane.waiting -= 1;
+    }
   };
 }
